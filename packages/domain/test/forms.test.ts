@@ -15,7 +15,7 @@ import {
   typeIntoDate,
   valuesOf,
 } from '../src';
-import { readAmount, readClockTime } from '../src/typing';
+import { readAmount, readClockTime } from '../src/input/typing';
 import { BIRTH, day, outcomeOf, TODAY } from './builder';
 
 const typed = (when) => typedDateOf(day(when));

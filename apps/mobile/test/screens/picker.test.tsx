@@ -2,7 +2,7 @@
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
-import { TimeField } from '../../src/components/common/TimeField';
+import { TimeField } from '../../src/components/common/fields/TimeField';
 
 const onChange = jest.fn();
 

@@ -1,6 +1,6 @@
 // Typing over a filled box, on a phone.
 import { fireEvent, render, screen } from '@testing-library/react-native';
-import { TextBox } from '../../src/components/common/TextBox';
+import { TextBox } from '../../src/components/common/fields/TextBox';
 
 test.each([
   [true, [[0, 4]]],

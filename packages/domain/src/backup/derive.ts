@@ -1,8 +1,8 @@
 // Fields that only repeat others are derived again on restore, so that they cannot disagree.
-import { roundAmount, withGoalStatus } from '../goals';
-import { LIMITS } from '../limits';
-import { withPeriods } from '../periods';
-import { compareText } from '../text';
+import { roundAmount, withGoalStatus } from '../goals/progress';
+import { withPeriods } from '../habits/periods';
+import { LIMITS } from '../input/limits';
+import { compareText } from '../input/text';
 import { BackupError, type Backup } from './format';
 
 /** Where a goal's deltas do not add up to its value, one more makes up the difference. */

@@ -1,18 +1,14 @@
 // The backup file, version 1.
 import { z } from 'zod';
-import { instantField, listField, type FORM_FAULTS } from '../fields';
-import { LIMITS } from '../limits';
-import {
-  goalProgressSchema,
-  goalSchema,
-  habitLogSchema,
-  habitSchema,
-  journalEntrySchema,
-  milestoneSchema,
-  profileSchema,
-  type Entitlement,
-} from '../records';
-import { suggestionSchema } from '../suggestions';
+import { goalProgressSchema, goalSchema } from '../goals/goal';
+import { habitLogSchema, habitSchema } from '../habits/habit';
+import { instantField, listField, type FORM_FAULTS } from '../input/fields';
+import { LIMITS } from '../input/limits';
+import { journalEntrySchema } from '../journal/entry';
+import { milestoneSchema } from '../milestones/milestone';
+import { profileSchema } from '../profile/profile';
+import { suggestionSchema } from '../suggestions/suggestion';
+import type { Entitlement } from '../tiers/entitlement';
 
 export const BACKUP_FORMAT = 'life-calendar';
 export const BACKUP_VERSION = 1;

@@ -1,6 +1,6 @@
 // Turns a file's bytes into a whole, valid backup, or says what is wrong with it.
 import { z } from 'zod';
-import { FORM_FAULTS } from '../fields';
+import { FORM_FAULTS } from '../input/fields';
 import { withDerivedFields } from './derive';
 import {
   BACKUP_FORMAT,

@@ -1,5 +1,5 @@
 // Writes a backup as JSON with one record on each line: readable, and half the size of indented JSON.
-import type { Entitlement } from '../records';
+import type { Entitlement } from '../tiers/entitlement';
 import { BACKUP_FORMAT, BACKUP_VERSION, type Backup, type BackupFile } from './format';
 
 function layOut(value: unknown): string {

@@ -1,8 +1,8 @@
 // Made-up habits that behave like real ones: in runs, with holidays, and with a few true patterns.
-import { toIsoDate, weekdayOf, WEEKDAYS, type Day } from '../days';
-import { isDueUnder, withPeriods } from '../periods';
-import { HABIT_PALETTE, type Habit, type HabitLog } from '../records';
-import { toClockTime } from '../times';
+import { toIsoDate, weekdayOf, WEEKDAYS, type Day } from '../calendar/days';
+import { toClockTime } from '../calendar/times';
+import { HABIT_PALETTE, type Habit, type HabitLog } from '../habits/habit';
+import { isDueUnder, withPeriods } from '../habits/periods';
 import type { Random } from './random';
 
 interface Character {

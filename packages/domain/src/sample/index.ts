@@ -1,7 +1,7 @@
 // A seeded, made-up life, for tests, benchmarks, screenshots and the demo.
 import type { Backup } from '../backup/format';
-import { toIsoDate, type Day } from '../days';
-import { LIMITS } from '../limits';
+import { toIsoDate, type Day } from '../calendar/days';
+import { LIMITS } from '../input/limits';
 import { sampleHabits } from './habits';
 import { sampleGoals, sampleJournal, sampleMilestones } from './memories';
 import { seededRandom } from './random';

@@ -1,7 +1,9 @@
 // Made-up journal entries, milestones and goals.
-import { anniversary, toIsoDate, type Day } from '../days';
-import { sumOfDeltas, withGoalStatus } from '../goals';
-import type { Goal, GoalProgress, JournalEntry, Milestone } from '../records';
+import { anniversary, toIsoDate, type Day } from '../calendar/days';
+import type { Goal, GoalProgress } from '../goals/goal';
+import { sumOfDeltas, withGoalStatus } from '../goals/progress';
+import type { JournalEntry } from '../journal/entry';
+import type { Milestone } from '../milestones/milestone';
 import { pickOne, type Random } from './random';
 
 const SENTENCES = [

@@ -4,10 +4,10 @@ import type { ReactNode } from 'react';
 import { useColors } from '../../constants/theme';
 import { formatDay, formatFacts } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
-import { Fill, Line } from '../common/Line';
-import { ProgressBar } from '../common/ProgressBar';
+import { AppText } from '../common/content/AppText';
+import { ProgressBar } from '../common/content/ProgressBar';
+import { Card } from '../common/layout/Card';
+import { Fill, Line } from '../common/layout/Line';
 
 interface GoalCardProps {
   goal: Goal;

@@ -1,7 +1,7 @@
 // The ring in a habit's colour, filled with a tick when done.
 import { StyleSheet, View } from 'react-native';
 import { inkOn, opacity, radius, size, space, useColors } from '../../constants/theme';
-import { Icon } from '../common/Icon';
+import { Icon } from '../common/content/Icon';
 
 interface CheckCircleProps {
   color: string;

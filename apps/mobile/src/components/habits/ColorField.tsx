@@ -3,9 +3,9 @@ import { HABIT_PALETTE } from '@life-calendar/domain';
 import { View } from 'react-native';
 import { radius, size, space, themedStyles } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { FieldFrame } from '../common/FieldFrame';
-import { Line } from '../common/Line';
-import { Tappable } from '../common/Tappable';
+import { Tappable } from '../common/controls/Tappable';
+import { FieldFrame } from '../common/fields/FieldFrame';
+import { Line } from '../common/layout/Line';
 
 interface ColorFieldProps {
   value: string;

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { radius, space, themedStyles } from '../../constants/theme';
 import { weekdayName } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/content/AppText';
 
 const STRIP_DAYS = 14;
 

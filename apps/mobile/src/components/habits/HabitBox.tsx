@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 import { formatList } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { Tappable } from '../common/Tappable';
+import { Tappable } from '../common/controls/Tappable';
 import { CheckCircle } from './CheckCircle';
 
 export interface HabitBoxProps {

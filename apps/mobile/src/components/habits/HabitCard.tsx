@@ -5,10 +5,10 @@ import { StyleSheet, View } from 'react-native';
 import { space } from '../../constants/theme';
 import { formatFacts, formatList, formatSchedule, formatTime } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
-import { Fill, Line } from '../common/Line';
-import { Tappable } from '../common/Tappable';
+import { AppText } from '../common/content/AppText';
+import { Tappable } from '../common/controls/Tappable';
+import { Card } from '../common/layout/Card';
+import { Fill, Line } from '../common/layout/Line';
 import { describeStrip, FortnightStrip } from './FortnightStrip';
 import { HabitBox, type HabitBoxProps } from './HabitBox';
 

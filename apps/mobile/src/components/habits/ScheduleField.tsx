@@ -3,10 +3,10 @@ import { WEEKDAYS } from '@life-calendar/domain';
 import { useState } from 'react';
 import { weekdayName, weekOrder } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { Chip } from '../common/Chip';
-import { ChipChoice } from '../common/ChipChoice';
-import { FieldFrame } from '../common/FieldFrame';
-import { Line } from '../common/Line';
+import { Chip } from '../common/controls/Chip';
+import { ChipChoice } from '../common/controls/ChipChoice';
+import { FieldFrame } from '../common/fields/FieldFrame';
+import { Line } from '../common/layout/Line';
 
 interface ScheduleFieldProps {
   value: number[];

@@ -6,8 +6,8 @@ import { radius, space, themedStyles } from '../../constants/theme';
 import { dated, timeOf } from '../../locales/findings/phrases';
 import { weekdayName, weekOrder } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Line } from '../common/Line';
+import { AppText } from '../common/content/AppText';
+import { Line } from '../common/layout/Line';
 import { spokenChart } from './spokenChart';
 
 interface ColumnChartProps {

@@ -4,8 +4,8 @@ import type { Extremes, RatedHabit } from '@life-calendar/insights';
 import { useColors } from '../../constants/theme';
 import { formatFacts, formatList, formatRate } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
+import { AppText } from '../common/content/AppText';
+import { Card } from '../common/layout/Card';
 import { LabelledBar } from './LabelledBar';
 
 interface ExtremesCardProps {

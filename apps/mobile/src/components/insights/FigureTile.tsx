@@ -1,7 +1,7 @@
 // One large figure, with what it is above and its detail below.
 import { StyleSheet } from 'react-native';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
+import { AppText } from '../common/content/AppText';
+import { Card } from '../common/layout/Card';
 
 interface FigureTileProps {
   label: string;

@@ -7,11 +7,11 @@ import { stepLabel } from '../../locales/findings/steps';
 import { sentencesOf } from '../../locales/findingWords';
 import { formatRate } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Button } from '../common/Button';
-import { Card } from '../common/Card';
-import { IconButton } from '../common/IconButton';
-import { Fill, Line } from '../common/Line';
+import { AppText } from '../common/content/AppText';
+import { Button } from '../common/controls/Button';
+import { IconButton } from '../common/controls/IconButton';
+import { Card } from '../common/layout/Card';
+import { Fill, Line } from '../common/layout/Line';
 import { ColumnChart } from './ColumnChart';
 import { LabelledBar } from './LabelledBar';
 

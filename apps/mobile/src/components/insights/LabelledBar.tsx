@@ -2,9 +2,9 @@
 import { StyleSheet, View } from 'react-native';
 import { space } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Fill, Line } from '../common/Line';
-import { ProgressBar } from '../common/ProgressBar';
+import { AppText } from '../common/content/AppText';
+import { ProgressBar } from '../common/content/ProgressBar';
+import { Fill, Line } from '../common/layout/Line';
 
 interface LabelledBarProps {
   label: string;

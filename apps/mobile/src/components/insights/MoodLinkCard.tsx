@@ -4,8 +4,8 @@ import type { MoodLink } from '@life-calendar/insights';
 import { useColors } from '../../constants/theme';
 import { meanMood, roughly } from '../../locales/findings/phrases';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
+import { AppText } from '../common/content/AppText';
+import { Card } from '../common/layout/Card';
 import { LabelledBar } from './LabelledBar';
 
 function detailOf({ verdict, days, daysNeeded, correlation }: MoodLink): string {

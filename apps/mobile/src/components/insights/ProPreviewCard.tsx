@@ -1,10 +1,10 @@
 // What Pro adds to Insights, for a free user.
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Button } from '../common/Button';
-import { Card } from '../common/Card';
-import { Icon } from '../common/Icon';
-import { Fill, Line } from '../common/Line';
+import { AppText } from '../common/content/AppText';
+import { Icon } from '../common/content/Icon';
+import { Button } from '../common/controls/Button';
+import { Card } from '../common/layout/Card';
+import { Fill, Line } from '../common/layout/Line';
 
 const ICONS = {
   findings: 'compass',

@@ -3,9 +3,9 @@ import type { Track } from '@life-calendar/domain';
 import { StyleSheet, View } from 'react-native';
 import { radius, space } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Fill, Line } from '../common/Line';
-import { RowGroup } from '../common/RowGroup';
+import { AppText } from '../common/content/AppText';
+import { Fill, Line } from '../common/layout/Line';
+import { RowGroup } from '../common/layout/RowGroup';
 
 export function StreakList({ tracks }: { tracks: readonly Track[] }) {
   return (

@@ -2,8 +2,8 @@
 import type { Wait } from '@life-calendar/insights';
 import { useColors } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
+import { AppText } from '../common/content/AppText';
+import { Card } from '../common/layout/Card';
 import { LabelledBar } from './LabelledBar';
 
 export function WaitingCard({ waits }: { waits: readonly Wait[] }) {

@@ -3,7 +3,7 @@ import { toDay, type JournalEntry, type MOODS } from '@life-calendar/domain';
 import { memo } from 'react';
 import { formatDay } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { RecordCard } from '../common/RecordCard';
+import { RecordCard } from '../common/content/RecordCard';
 
 type Mood = (typeof MOODS)[number];
 

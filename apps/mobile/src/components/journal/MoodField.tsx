@@ -2,10 +2,10 @@
 import { MOODS } from '@life-calendar/domain';
 import { radius, space, themedStyles } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { FieldFrame } from '../common/FieldFrame';
-import { Line } from '../common/Line';
-import { Tappable } from '../common/Tappable';
+import { AppText } from '../common/content/AppText';
+import { Tappable } from '../common/controls/Tappable';
+import { FieldFrame } from '../common/fields/FieldFrame';
+import { Line } from '../common/layout/Line';
 import { describeMood, faceOf } from './EntryCard';
 
 interface MoodFieldProps {

@@ -2,8 +2,8 @@
 import { toCivil, type LifeYear } from '@life-calendar/domain';
 import { radius, space, themedStyles } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Tappable } from '../common/Tappable';
+import { AppText } from '../common/content/AppText';
+import { Tappable } from '../common/controls/Tappable';
 import { yearSpan } from './YearRow';
 
 interface AgeButtonProps {

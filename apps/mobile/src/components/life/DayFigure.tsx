@@ -1,6 +1,6 @@
 // One of the two figures at the top of Day Detail.
-import { AppText } from '../common/AppText';
-import { Fill } from '../common/Line';
+import { AppText } from '../common/content/AppText';
+import { Fill } from '../common/layout/Line';
 
 interface DayFigureProps {
   label: string;

@@ -3,8 +3,8 @@ import { isRestDay } from '@life-calendar/domain';
 import { memo } from 'react';
 import { radius, space, themedStyles } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Fill } from '../common/Line';
+import { AppText } from '../common/content/AppText';
+import { Fill } from '../common/layout/Line';
 import { HabitBox, type HabitBoxProps } from '../habits/HabitBox';
 
 /** A reason that holds for the whole day is not among these: it is given once, above the rows. */

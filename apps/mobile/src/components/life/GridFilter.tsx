@@ -4,8 +4,8 @@ import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { Chip } from '../common/Chip';
-import { Line } from '../common/Line';
+import { Chip } from '../common/controls/Chip';
+import { Line } from '../common/layout/Line';
 import { SideScroller } from './SideScroller';
 
 interface GridFilterProps {

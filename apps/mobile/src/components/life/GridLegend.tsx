@@ -4,8 +4,8 @@ import { memo } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { radius, space, useColors } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Line } from '../common/Line';
+import { AppText } from '../common/content/AppText';
+import { Line } from '../common/layout/Line';
 import { dotScale } from './dots';
 
 interface GridLegendProps {

@@ -13,7 +13,7 @@ import { useTextScale } from '../../constants/textScale';
 import { radius, space } from '../../constants/theme';
 import { currentRegion } from '../../locales/region';
 import { t } from '../../locales/translate';
-import { Button } from '../common/Button';
+import { Button } from '../common/controls/Button';
 import { dotCodes } from './dots';
 import { rowMetrics, type RowMetrics } from './rowMetrics';
 import { YearRow } from './YearRow';

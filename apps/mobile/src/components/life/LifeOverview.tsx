@@ -3,8 +3,8 @@ import { StyleSheet, type GestureResponderEvent } from 'react-native';
 import Svg, { Circle, G, Path, Text } from 'react-native-svg';
 import { font, opacity, space, useColors } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { pressPoint } from '../common/input';
-import { Tappable } from '../common/Tappable';
+import { pressPoint } from '../common/controls/input';
+import { Tappable } from '../common/controls/Tappable';
 import { dotCodes, dotScale, lookOf } from './dots';
 import type { GridContent } from './LifeGrid';
 

@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { radius, space, themedStyles } from '../../constants/theme';
 import { formatFacts } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/content/AppText';
 import { HabitBox, type HabitBoxProps } from '../habits/HabitBox';
 
 export const TodayBox = memo(function TodayBox(props: HabitBoxProps) {

@@ -5,9 +5,9 @@ import { View, type GestureResponderEvent } from 'react-native';
 import { radius, space, themedStyles } from '../../constants/theme';
 import { formatList, formatRate } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { noTabStopProps, pressPoint } from '../common/input';
-import { Tappable } from '../common/Tappable';
+import { AppText } from '../common/content/AppText';
+import { noTabStopProps, pressPoint } from '../common/controls/input';
+import { Tappable } from '../common/controls/Tappable';
 import { CARD_INSET, HEADING_MAX_SCALE, type RowMetrics } from './rowMetrics';
 import { YearDots } from './YearDots';
 

@@ -2,7 +2,7 @@
 import { toDay, yearsSince, type Day, type Occurrence } from '@life-calendar/domain';
 import { formatDay, formatDistance, formatFacts } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { RecordCard } from '../common/RecordCard';
+import { RecordCard } from '../common/content/RecordCard';
 
 interface MilestoneCardProps extends Occurrence {
   today: Day;

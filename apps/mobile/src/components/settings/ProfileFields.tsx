@@ -1,8 +1,8 @@
 // The birth date and lifespan, for Onboarding and for Settings.
 import type { ComponentProps } from 'react';
 import { t } from '../../locales/translate';
-import { DateField } from '../common/DateField';
-import { TextField } from '../common/TextField';
+import { DateField } from '../common/fields/DateField';
+import { TextField } from '../common/fields/TextField';
 
 interface ProfileFieldsProps {
   birthDate: Omit<ComponentProps<typeof DateField>, 'label'>;

@@ -3,8 +3,8 @@ import { MINUTES_PER_DAY, toClockTime } from '@life-calendar/domain';
 import type { HabitSummary } from '@life-calendar/suggestions-api';
 import { formatList, formatTime, weekdayName, weekOrder } from '../../locales/formats';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Card } from '../common/Card';
+import { AppText } from '../common/content/AppText';
+import { Card } from '../common/layout/Card';
 
 export function SentHabitCard({ habit }: { habit: HabitSummary }) {
   const { name, byWeekday, byHourBand, currentStreak, bestStreak } = habit;

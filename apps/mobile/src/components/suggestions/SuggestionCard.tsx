@@ -2,10 +2,10 @@
 import type { Suggestion } from '@life-calendar/domain';
 import { useColors } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Button } from '../common/Button';
-import { Card } from '../common/Card';
-import { Line } from '../common/Line';
+import { AppText } from '../common/content/AppText';
+import { Button } from '../common/controls/Button';
+import { Card } from '../common/layout/Card';
+import { Line } from '../common/layout/Line';
 
 interface SuggestionCardProps {
   suggestion: Suggestion;

@@ -2,10 +2,10 @@
 import { StyleSheet, View } from 'react-native';
 import { space } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
-import { Icon } from '../common/Icon';
-import { Fill, Line } from '../common/Line';
-import { RowGroup } from '../common/RowGroup';
+import { AppText } from '../common/content/AppText';
+import { Icon } from '../common/content/Icon';
+import { Fill, Line } from '../common/layout/Line';
+import { RowGroup } from '../common/layout/RowGroup';
 
 /** A tick, a dash or a word. */
 type Offer = boolean | string;

@@ -3,7 +3,7 @@ import { LinearGradient } from 'expo-linear-gradient';
 import { StyleSheet } from 'react-native';
 import { radius, space, UPGRADE_GRADIENT } from '../../constants/theme';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/AppText';
+import { AppText } from '../common/content/AppText';
 
 export function UpgradeHero() {
   return (

@@ -1,12 +1,12 @@
 // Adds, edits, abandons or deletes a goal.
 import { BLANK_DATE, goalRules, toDay, typedAmountOf, typedDateOf } from '@life-calendar/domain';
-import { Button } from '../../components/common/Button';
-import { DateField } from '../../components/common/DateField';
-import { EditorPage } from '../../components/common/EditorPage';
-import { TextField } from '../../components/common/TextField';
-import { useProEditor } from '../../hooks/useEditor';
-import { goalActions } from '../../hooks/useGoals';
-import { useToday } from '../../hooks/useToday';
+import { Button } from '../../components/common/controls/Button';
+import { DateField } from '../../components/common/fields/DateField';
+import { TextField } from '../../components/common/fields/TextField';
+import { EditorPage } from '../../components/common/layout/EditorPage';
+import { useProEditor } from '../../hooks/forms/useEditor';
+import { useToday } from '../../hooks/queries/clock';
+import { goalActions } from '../../hooks/queries/goals';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 

@@ -1,12 +1,12 @@
 // Logs an amount against a goal.
 import { progressRules } from '@life-calendar/domain';
 import { useState } from 'react';
-import { ChipChoice } from '../../components/common/ChipChoice';
-import { EditorPage } from '../../components/common/EditorPage';
-import { TextField } from '../../components/common/TextField';
+import { ChipChoice } from '../../components/common/controls/ChipChoice';
+import { TextField } from '../../components/common/fields/TextField';
+import { EditorPage } from '../../components/common/layout/EditorPage';
 import { GoalCard } from '../../components/goals/GoalCard';
-import { useEditor } from '../../hooks/useEditor';
-import { goalActions, useGoals } from '../../hooks/useGoals';
+import { useEditor } from '../../hooks/forms/useEditor';
+import { goalActions, useGoals } from '../../hooks/queries/goals';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 

@@ -1,11 +1,11 @@
 // The goals with their bars, open ones first.
 import { useMemo } from 'react';
-import { Button } from '../../components/common/Button';
-import { Line } from '../../components/common/Line';
+import { Button } from '../../components/common/controls/Button';
+import { Line } from '../../components/common/layout/Line';
 import { GoalCard } from '../../components/goals/GoalCard';
-import { useIsPro } from '../../hooks/useEntitlement';
-import { useOpenGated } from '../../hooks/useGates';
-import { useGoals } from '../../hooks/useGoals';
+import { useOpenGated } from '../../hooks/flows/useGates';
+import { useIsPro } from '../../hooks/queries/entitlement';
+import { useGoals } from '../../hooks/queries/goals';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 import { ProList } from '../more/ProList';

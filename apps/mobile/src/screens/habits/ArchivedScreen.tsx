@@ -1,14 +1,14 @@
 // The archived habits, each of which can be restored or deleted.
-import { AppText } from '../../components/common/AppText';
-import { Button } from '../../components/common/Button';
-import { Card } from '../../components/common/Card';
-import { CardList } from '../../components/common/CardList';
-import { EmptyState } from '../../components/common/EmptyState';
-import { Line } from '../../components/common/Line';
-import { Page } from '../../components/common/Page';
-import { useAttempt, useHasRoomForHabit } from '../../hooks/useGates';
-import { habitActions } from '../../hooks/useHabitList';
-import { useTracks } from '../../hooks/useTracks';
+import { AppText } from '../../components/common/content/AppText';
+import { EmptyState } from '../../components/common/content/EmptyState';
+import { Button } from '../../components/common/controls/Button';
+import { Card } from '../../components/common/layout/Card';
+import { CardList } from '../../components/common/layout/CardList';
+import { Line } from '../../components/common/layout/Line';
+import { Page } from '../../components/common/layout/Page';
+import { useAttempt, useHasRoomForHabit } from '../../hooks/flows/useGates';
+import { habitActions } from '../../hooks/queries/habits';
+import { useTracks } from '../../hooks/queries/tracks';
 import { formatFacts } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';

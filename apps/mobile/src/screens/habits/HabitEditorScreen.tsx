@@ -1,17 +1,17 @@
 // Adds or edits a habit, and archives or deletes it.
 import { HABIT_PALETTE, habitRules, WEEKDAYS, type Habit, type HabitDraft } from '@life-calendar/domain';
-import { Button } from '../../components/common/Button';
-import { ChoiceField } from '../../components/common/ChoiceField';
-import { EditorPage } from '../../components/common/EditorPage';
-import { TextField } from '../../components/common/TextField';
-import { TimeField } from '../../components/common/TimeField';
+import { Button } from '../../components/common/controls/Button';
+import { ChoiceField } from '../../components/common/fields/ChoiceField';
+import { TextField } from '../../components/common/fields/TextField';
+import { TimeField } from '../../components/common/fields/TimeField';
+import { EditorPage } from '../../components/common/layout/EditorPage';
 import { ColorField } from '../../components/habits/ColorField';
 import { ScheduleField } from '../../components/habits/ScheduleField';
-import { useEditor } from '../../hooks/useEditor';
-import { useGoals } from '../../hooks/useGoals';
-import { habitActions } from '../../hooks/useHabitList';
-import { canRemind } from '../../hooks/useReminders';
-import { useTracks } from '../../hooks/useTracks';
+import { canRemind } from '../../hooks/flows/useReminders';
+import { useEditor } from '../../hooks/forms/useEditor';
+import { useGoals } from '../../hooks/queries/goals';
+import { habitActions } from '../../hooks/queries/habits';
+import { useTracks } from '../../hooks/queries/tracks';
 import { formatTime } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';

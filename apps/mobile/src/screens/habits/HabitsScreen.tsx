@@ -2,19 +2,19 @@
 import { progressOn, stateOf } from '@life-calendar/domain';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback } from 'react';
-import { ActionRow } from '../../components/common/ActionRow';
-import { AddButton } from '../../components/common/AddButton';
-import { Banner } from '../../components/common/Banner';
-import { Button } from '../../components/common/Button';
-import { CardList } from '../../components/common/CardList';
-import { EmptyState } from '../../components/common/EmptyState';
-import { Page } from '../../components/common/Page';
-import { RowGroup } from '../../components/common/RowGroup';
+import { Banner } from '../../components/common/content/Banner';
+import { EmptyState } from '../../components/common/content/EmptyState';
+import { ActionRow } from '../../components/common/controls/ActionRow';
+import { AddButton } from '../../components/common/controls/AddButton';
+import { Button } from '../../components/common/controls/Button';
+import { CardList } from '../../components/common/layout/CardList';
+import { Page } from '../../components/common/layout/Page';
+import { RowGroup } from '../../components/common/layout/RowGroup';
 import { HabitCard } from '../../components/habits/HabitCard';
-import { useHasRoomForHabit, useOpenGated } from '../../hooks/useGates';
-import { useHabitBoxes } from '../../hooks/useHabitBoxes';
-import { useToday } from '../../hooks/useToday';
-import { useTracks } from '../../hooks/useTracks';
+import { useHasRoomForHabit, useOpenGated } from '../../hooks/flows/useGates';
+import { useHabitBoxes } from '../../hooks/flows/useHabitBoxes';
+import { useToday } from '../../hooks/queries/clock';
+import { useTracks } from '../../hooks/queries/tracks';
 import { t } from '../../locales/translate';
 
 export function HabitsScreen() {

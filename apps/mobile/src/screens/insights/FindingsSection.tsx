@@ -1,16 +1,16 @@
 // "From your history": the best few findings, the rest a tap away, and what is still awaited.
 import { useState } from 'react';
 import { ActivityIndicator } from 'react-native';
-import { AppText } from '../../components/common/AppText';
-import { Banner } from '../../components/common/Banner';
-import { Button } from '../../components/common/Button';
-import { Section } from '../../components/common/Section';
+import { AppText } from '../../components/common/content/AppText';
+import { Banner } from '../../components/common/content/Banner';
+import { Button } from '../../components/common/controls/Button';
+import { Section } from '../../components/common/layout/Section';
 import { FindingCard } from '../../components/insights/FindingCard';
 import { WaitingCard } from '../../components/insights/WaitingCard';
 import { useColors } from '../../constants/theme';
-import { useDismissedFindings } from '../../hooks/useDismissedFindings';
-import type { Reading } from '../../hooks/useFindings';
-import { bringBackFindings, dismissFinding, useNextSteps } from '../../hooks/useNextSteps';
+import type { Reading } from '../../hooks/flows/useFindings';
+import { bringBackFindings, dismissFinding, useNextSteps } from '../../hooks/flows/useNextSteps';
+import { useDismissedFindings } from '../../hooks/queries/dismissedFindings';
 import { t } from '../../locales/translate';
 
 const BEST_FEW = 4;

@@ -8,17 +8,17 @@ import {
   type TrendWeeks,
 } from '@life-calendar/insights';
 import { useState } from 'react';
-import { AppText } from '../../components/common/AppText';
-import { Card } from '../../components/common/Card';
-import { ChipChoice } from '../../components/common/ChipChoice';
-import { usePageWidth } from '../../components/common/Page';
-import { Section } from '../../components/common/Section';
+import { AppText } from '../../components/common/content/AppText';
+import { ChipChoice } from '../../components/common/controls/ChipChoice';
+import { Card } from '../../components/common/layout/Card';
+import { usePageWidth } from '../../components/common/layout/Page';
+import { Section } from '../../components/common/layout/Section';
 import { ColumnChart } from '../../components/insights/ColumnChart';
 import { ExtremesCard } from '../../components/insights/ExtremesCard';
 import { MoodLinkCard } from '../../components/insights/MoodLinkCard';
 import { TrendLine } from '../../components/insights/TrendLine';
 import { space, useColors } from '../../constants/theme';
-import type { Reading } from '../../hooks/useFindings';
+import type { Reading } from '../../hooks/flows/useFindings';
 import { outOf } from '../../locales/findings/phrases';
 import { formatRate } from '../../locales/formats';
 import { t } from '../../locales/translate';

@@ -1,13 +1,13 @@
 // Writes, edits or deletes a journal entry.
 import { countCodePoints, journalRules, LIMITS, tidyText, toDay, typedDateOf } from '@life-calendar/domain';
-import { DateField } from '../../components/common/DateField';
-import { EditorPage } from '../../components/common/EditorPage';
-import { TextField } from '../../components/common/TextField';
+import { DateField } from '../../components/common/fields/DateField';
+import { TextField } from '../../components/common/fields/TextField';
+import { EditorPage } from '../../components/common/layout/EditorPage';
 import { MoodField } from '../../components/journal/MoodField';
-import { useProEditor } from '../../hooks/useEditor';
-import { journalActions } from '../../hooks/useJournal';
-import { useBirth } from '../../hooks/useProfile';
-import { useToday } from '../../hooks/useToday';
+import { useProEditor } from '../../hooks/forms/useEditor';
+import { useToday } from '../../hooks/queries/clock';
+import { journalActions } from '../../hooks/queries/journal';
+import { useBirth } from '../../hooks/queries/profile';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 

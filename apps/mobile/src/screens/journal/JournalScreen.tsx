@@ -1,9 +1,9 @@
 // Journal entries, newest first, with search.
 import type { JournalEntry } from '@life-calendar/domain';
 import { useCallback, useState } from 'react';
-import { TextBox } from '../../components/common/TextBox';
+import { TextBox } from '../../components/common/fields/TextBox';
 import { EntryCard } from '../../components/journal/EntryCard';
-import { useJournalSearch } from '../../hooks/useJournal';
+import { useJournalSearch } from '../../hooks/queries/journal';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 import { ProList } from '../more/ProList';

@@ -1,15 +1,15 @@
 // Goes to any year of the grid, or opens any date.
 import { orUndefined, readDate, typedDateOf } from '@life-calendar/domain';
 import { StyleSheet } from 'react-native';
-import { Button } from '../../components/common/Button';
-import { DateField } from '../../components/common/DateField';
-import { Line } from '../../components/common/Line';
-import { Page } from '../../components/common/Page';
-import { Section } from '../../components/common/Section';
+import { Button } from '../../components/common/controls/Button';
+import { DateField } from '../../components/common/fields/DateField';
+import { Line } from '../../components/common/layout/Line';
+import { Page } from '../../components/common/layout/Page';
+import { Section } from '../../components/common/layout/Section';
 import { AgeButton } from '../../components/life/AgeButton';
-import { useForm } from '../../hooks/useForm';
-import { useLifeYears } from '../../hooks/useLifeYears';
-import { useToday } from '../../hooks/useToday';
+import { useForm } from '../../hooks/forms/useForm';
+import { useToday } from '../../hooks/queries/clock';
+import { useLifeYears } from '../../hooks/queries/lifeYears';
 import { formatDay } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';

@@ -1,14 +1,14 @@
 // Today's check boxes, due ones first, or the prompt to add a habit.
 import { isRestDay, isRunning } from '@life-calendar/domain';
 import { StyleSheet, View } from 'react-native';
-import { Banner } from '../../components/common/Banner';
+import { Banner } from '../../components/common/content/Banner';
 import { SideScroller } from '../../components/life/SideScroller';
 import { TodayBox } from '../../components/life/TodayBox';
 import { space } from '../../constants/theme';
-import { useOpenGated } from '../../hooks/useGates';
-import { useHabitBoxes } from '../../hooks/useHabitBoxes';
-import { useToday } from '../../hooks/useToday';
-import { useTracks } from '../../hooks/useTracks';
+import { useOpenGated } from '../../hooks/flows/useGates';
+import { useHabitBoxes } from '../../hooks/flows/useHabitBoxes';
+import { useToday } from '../../hooks/queries/clock';
+import { useTracks } from '../../hooks/queries/tracks';
 import { t } from '../../locales/translate';
 
 export function TodayBoxes() {

@@ -6,16 +6,16 @@ import {
   typedDateOf,
   type MilestoneType,
 } from '@life-calendar/domain';
-import { ActionRow } from '../../components/common/ActionRow';
-import { ChoiceField } from '../../components/common/ChoiceField';
-import { DateField } from '../../components/common/DateField';
-import { EditorPage } from '../../components/common/EditorPage';
-import { RowGroup } from '../../components/common/RowGroup';
-import { TextField } from '../../components/common/TextField';
-import { useProEditor } from '../../hooks/useEditor';
-import { milestoneActions } from '../../hooks/useMilestones';
-import { useBirth } from '../../hooks/useProfile';
-import { useToday } from '../../hooks/useToday';
+import { ActionRow } from '../../components/common/controls/ActionRow';
+import { ChoiceField } from '../../components/common/fields/ChoiceField';
+import { DateField } from '../../components/common/fields/DateField';
+import { TextField } from '../../components/common/fields/TextField';
+import { EditorPage } from '../../components/common/layout/EditorPage';
+import { RowGroup } from '../../components/common/layout/RowGroup';
+import { useProEditor } from '../../hooks/forms/useEditor';
+import { useToday } from '../../hooks/queries/clock';
+import { milestoneActions } from '../../hooks/queries/milestones';
+import { useBirth } from '../../hooks/queries/profile';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 

@@ -1,10 +1,10 @@
 // Milestones in order of time, upcoming or past.
 import { pastMilestones, upcomingMilestones } from '@life-calendar/domain';
 import { useMemo, useState } from 'react';
-import { ChipChoice } from '../../components/common/ChipChoice';
+import { ChipChoice } from '../../components/common/controls/ChipChoice';
 import { MilestoneCard } from '../../components/milestones/MilestoneCard';
-import { useMilestones } from '../../hooks/useMilestones';
-import { useToday } from '../../hooks/useToday';
+import { useToday } from '../../hooks/queries/clock';
+import { useMilestones } from '../../hooks/queries/milestones';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 import { ProList } from '../more/ProList';

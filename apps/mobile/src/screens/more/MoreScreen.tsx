@@ -1,9 +1,9 @@
 // The way to milestones, goals, the journal, Pro and settings.
 import { useNavigation } from '@react-navigation/native';
-import { ActionRow } from '../../components/common/ActionRow';
-import { Page } from '../../components/common/Page';
-import { RowGroup } from '../../components/common/RowGroup';
-import { useIsPro } from '../../hooks/useEntitlement';
+import { ActionRow } from '../../components/common/controls/ActionRow';
+import { Page } from '../../components/common/layout/Page';
+import { RowGroup } from '../../components/common/layout/RowGroup';
+import { useIsPro } from '../../hooks/queries/entitlement';
 import { t } from '../../locales/translate';
 
 const PRO_LISTS = [

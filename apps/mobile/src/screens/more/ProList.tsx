@@ -2,14 +2,14 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ComponentProps, ReactNode } from 'react';
 import type { FlatListProps } from 'react-native';
-import { AddButton } from '../../components/common/AddButton';
-import { Button } from '../../components/common/Button';
-import { CardList } from '../../components/common/CardList';
-import { EmptyState } from '../../components/common/EmptyState';
-import { Page } from '../../components/common/Page';
-import { ReadOnlyBanner } from '../../components/common/ReadOnlyBanner';
-import { useIsPro } from '../../hooks/useEntitlement';
-import { useOpenGated } from '../../hooks/useGates';
+import { EmptyState } from '../../components/common/content/EmptyState';
+import { ReadOnlyBanner } from '../../components/common/content/ReadOnlyBanner';
+import { AddButton } from '../../components/common/controls/AddButton';
+import { Button } from '../../components/common/controls/Button';
+import { CardList } from '../../components/common/layout/CardList';
+import { Page } from '../../components/common/layout/Page';
+import { useOpenGated } from '../../hooks/flows/useGates';
+import { useIsPro } from '../../hooks/queries/entitlement';
 import type { Destination } from '../../navigation/routes';
 
 interface ProListProps<Item> extends FlatListProps<Item> {

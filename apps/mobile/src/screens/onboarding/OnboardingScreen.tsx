@@ -1,17 +1,17 @@
 // The first run: a birth date and a lifespan, or a backup.
 import { BLANK_DATE, LIMITS, profileRules } from '@life-calendar/domain';
 import { StyleSheet, View } from 'react-native';
-import { AppText } from '../../components/common/AppText';
-import { Button } from '../../components/common/Button';
-import { Page, usePageWidth } from '../../components/common/Page';
+import { AppText } from '../../components/common/content/AppText';
+import { Button } from '../../components/common/controls/Button';
+import { Page, usePageWidth } from '../../components/common/layout/Page';
 import { DotsArtwork } from '../../components/life/DotsArtwork';
 import { ProfileFields } from '../../components/settings/ProfileFields';
 import { IS_DEMO } from '../../constants/build';
 import { space } from '../../constants/theme';
-import { backupActions } from '../../hooks/useBackup';
-import { useForm } from '../../hooks/useForm';
-import { profileActions } from '../../hooks/useProfile';
-import { useToday } from '../../hooks/useToday';
+import { backupActions } from '../../hooks/flows/useBackup';
+import { useForm } from '../../hooks/forms/useForm';
+import { useToday } from '../../hooks/queries/clock';
+import { profileActions } from '../../hooks/queries/profile';
 import { t } from '../../locales/translate';
 import { attempt } from '../../store/feedbackStore';
 

@@ -1,9 +1,9 @@
 // After a render error: a way back, and a way to take the data out.
-import { Button } from '../../components/common/Button';
-import { EmptyState } from '../../components/common/EmptyState';
-import { Page } from '../../components/common/Page';
-import { backupActions } from '../../hooks/useBackup';
-import { loadEverything } from '../../hooks/useOpening';
+import { EmptyState } from '../../components/common/content/EmptyState';
+import { Button } from '../../components/common/controls/Button';
+import { Page } from '../../components/common/layout/Page';
+import { backupActions } from '../../hooks/flows/useBackup';
+import { loadEverything } from '../../hooks/flows/useOpening';
 import { t } from '../../locales/translate';
 import { attempt } from '../../store/feedbackStore';
 

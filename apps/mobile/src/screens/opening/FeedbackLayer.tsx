@@ -1,11 +1,11 @@
 // Draws the app's toast, dialog and progress notice over whatever is showing.
 import type { ReactNode } from 'react';
 import { ActivityIndicator } from 'react-native';
-import { AppText } from '../../components/common/AppText';
-import { Button } from '../../components/common/Button';
-import { Covered } from '../../components/common/Covered';
-import { Dialog } from '../../components/common/Dialog';
-import { Toast } from '../../components/common/Toast';
+import { AppText } from '../../components/common/content/AppText';
+import { Button } from '../../components/common/controls/Button';
+import { Covered } from '../../components/common/overlays/Covered';
+import { Dialog } from '../../components/common/overlays/Dialog';
+import { Toast } from '../../components/common/overlays/Toast';
 import { useColors } from '../../constants/theme';
 import { t } from '../../locales/translate';
 import { hideToast, useFeedbackStore } from '../../store/feedbackStore';

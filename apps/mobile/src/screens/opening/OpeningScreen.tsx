@@ -1,11 +1,11 @@
 // What shows until the database is open, and why, if it cannot be.
 import { reloadAppAsync } from 'expo';
 import { ActivityIndicator, StyleSheet } from 'react-native';
-import { Button } from '../../components/common/Button';
-import { EmptyState } from '../../components/common/EmptyState';
-import { Page } from '../../components/common/Page';
+import { EmptyState } from '../../components/common/content/EmptyState';
+import { Button } from '../../components/common/controls/Button';
+import { Page } from '../../components/common/layout/Page';
 import { useColors } from '../../constants/theme';
-import type { OpeningStatus } from '../../hooks/useOpening';
+import type { OpeningStatus } from '../../hooks/flows/useOpening';
 import { t } from '../../locales/translate';
 
 const EMOJI = { waiting: '🗂️', newer: '⬆️', unreadable: '🛟' };

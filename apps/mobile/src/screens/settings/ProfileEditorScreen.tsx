@@ -1,10 +1,10 @@
 // Changes the birth date and lifespan.
 import { profileRules, toDay, typedDateOf } from '@life-calendar/domain';
-import { EditorPage } from '../../components/common/EditorPage';
+import { EditorPage } from '../../components/common/layout/EditorPage';
 import { ProfileFields } from '../../components/settings/ProfileFields';
-import { useEditor } from '../../hooks/useEditor';
-import { profileActions, useProfile } from '../../hooks/useProfile';
-import { useToday } from '../../hooks/useToday';
+import { useEditor } from '../../hooks/forms/useEditor';
+import { useToday } from '../../hooks/queries/clock';
+import { profileActions, useProfile } from '../../hooks/queries/profile';
 import { t } from '../../locales/translate';
 
 export function ProfileEditorScreen() {

@@ -1,15 +1,15 @@
 // The profile, subscription, AI switch, backups and delete-all.
 import { toDay } from '@life-calendar/domain';
 import Constants from 'expo-constants';
-import { ActionRow } from '../../components/common/ActionRow';
-import { AppText } from '../../components/common/AppText';
-import { Page } from '../../components/common/Page';
-import { RowGroup } from '../../components/common/RowGroup';
-import { Section } from '../../components/common/Section';
+import { AppText } from '../../components/common/content/AppText';
+import { ActionRow } from '../../components/common/controls/ActionRow';
+import { Page } from '../../components/common/layout/Page';
+import { RowGroup } from '../../components/common/layout/RowGroup';
+import { Section } from '../../components/common/layout/Section';
 import { StandInControls } from '../../components/settings/StandInControls';
-import { backupActions, useLastExportDay } from '../../hooks/useBackup';
-import { changeStandIn, useStandInSettings } from '../../hooks/useBilling';
-import { profileActions, useProfile } from '../../hooks/useProfile';
+import { backupActions, useLastExportDay } from '../../hooks/flows/useBackup';
+import { changeStandIn, useStandInSettings } from '../../hooks/queries/billing';
+import { profileActions, useProfile } from '../../hooks/queries/profile';
 import { formatDay } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';

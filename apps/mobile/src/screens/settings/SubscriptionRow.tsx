@@ -1,7 +1,7 @@
 // The subscription's status, as the store last gave it.
 import { localMoment } from '@life-calendar/domain';
-import { ActionRow } from '../../components/common/ActionRow';
-import { useZone } from '../../hooks/useToday';
+import { ActionRow } from '../../components/common/controls/ActionRow';
+import { useZone } from '../../hooks/queries/clock';
 import { formatDay, formatFacts } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import { useEntitlementStore } from '../../store/entitlementStore';

@@ -2,13 +2,13 @@
 import { REQUESTS_PER_DAY } from '@life-calendar/suggestions-api';
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
-import { AppText } from '../../components/common/AppText';
-import { Banner } from '../../components/common/Banner';
-import { Button } from '../../components/common/Button';
-import { Line } from '../../components/common/Line';
-import { Tappable } from '../../components/common/Tappable';
+import { AppText } from '../../components/common/content/AppText';
+import { Banner } from '../../components/common/content/Banner';
+import { Button } from '../../components/common/controls/Button';
+import { Tappable } from '../../components/common/controls/Tappable';
+import { Line } from '../../components/common/layout/Line';
 import { space } from '../../constants/theme';
-import { useSuggestionRequest } from '../../hooks/useSuggestions';
+import { useSuggestionRequest } from '../../hooks/flows/useSuggestionRequest';
 import { t } from '../../locales/translate';
 
 export function AskPanel({ onAsk }: { onAsk: () => void }) {

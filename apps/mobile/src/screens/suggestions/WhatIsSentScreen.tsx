@@ -1,10 +1,10 @@
 // The very request that the button would send, in plain words.
-import { AppText } from '../../components/common/AppText';
-import { Banner } from '../../components/common/Banner';
-import { Page } from '../../components/common/Page';
-import { Section } from '../../components/common/Section';
+import { AppText } from '../../components/common/content/AppText';
+import { Banner } from '../../components/common/content/Banner';
+import { Page } from '../../components/common/layout/Page';
+import { Section } from '../../components/common/layout/Section';
 import { SentHabitCard } from '../../components/suggestions/SentHabitCard';
-import { usePrepareRequest } from '../../hooks/useSuggestions';
+import { usePrepareRequest } from '../../hooks/flows/useSuggestionRequest';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 

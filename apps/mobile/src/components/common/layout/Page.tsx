@@ -1,0 +1,102 @@
+// A screen's frame: safe areas, the header, a width limit, and room for the keyboard.
+import type { ReactNode } from 'react';
+import { KeyboardAvoidingView, ScrollView, useWindowDimensions, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { size, space, themedStyles } from '../../../constants/theme';
+import { t } from '../../../locales/translate';
+import { AppText } from '../content/AppText';
+import { IconButton } from '../controls/IconButton';
+import { Fill, Line } from './Line';
+
+interface PageProps {
+  title?: string;
+  subtitle?: string;
+  /** Gives the page a back button. */
+  onBack?: () => void;
+  /** Buttons at the right of the header. */
+  actions?: ReactNode;
+  /** False when the content scrolls by itself. */
+  scroll?: boolean;
+  /** Stays at the bottom, above the keyboard. */
+  footer?: ReactNode;
+  /** True outside the tabs, where nothing else keeps clear of the home bar. */
+  fullHeight?: boolean;
+  children: ReactNode;
+}
+
+/** The width inside a page's padding. */
+export function usePageWidth(): number {
+  const { left, right } = useSafeAreaInsets();
+  return Math.min(useWindowDimensions().width - left - right, size.page) - 2 * space.lg;
+}
+
+export function Page(props: PageProps) {
+  const {
+    title,
+    subtitle,
+    onBack,
+    actions,
+    scroll = true,
+    footer,
+    fullHeight = Boolean(onBack),
+    children,
+  } = props;
+  const styles = useStyles();
+  const { top, bottom, left, right } = useSafeAreaInsets();
+  const clearance = {
+    paddingTop: top,
+    paddingBottom: fullHeight ? bottom : 0,
+    paddingLeft: left,
+    paddingRight: right,
+  };
+  return (
+    <KeyboardAvoidingView behavior="padding" style={styles.page}>
+      <View style={[styles.column, clearance]}>
+        {title !== undefined && (
+          <Line style={[styles.header, onBack && styles.headerWithBack]}>
+            {onBack && <IconButton bare icon="arrow-left" label={t('common.back')} onPress={onBack} />}
+            <Fill>
+              <AppText role="heading" variant={onBack ? 'headline' : 'title'} maxScale={1.3}>
+                {title}
+              </AppText>
+              {subtitle !== undefined && (
+                <AppText variant="small" tone="secondary" maxScale={1.5}>
+                  {subtitle}
+                </AppText>
+              )}
+            </Fill>
+            {actions}
+          </Line>
+        )}
+        <Fill>
+          {scroll ? (
+            <ScrollView
+              tabIndex={0}
+              keyboardShouldPersistTaps="handled"
+              contentContainerStyle={styles.content}
+            >
+              {children}
+            </ScrollView>
+          ) : (
+            children
+          )}
+        </Fill>
+        {footer && <View style={styles.footer}>{footer}</View>}
+      </View>
+    </KeyboardAvoidingView>
+  );
+}
+
+const useStyles = themedStyles((colors) => ({
+  page: { flex: 1, backgroundColor: colors.page },
+  column: { flex: 1, width: '100%', maxWidth: size.page, alignSelf: 'center' },
+  header: { paddingHorizontal: space.lg, paddingTop: space.lg, paddingBottom: space.sm },
+  headerWithBack: { paddingLeft: space.xs, paddingTop: space.sm, columnGap: space.xs },
+  content: { flexGrow: 1, gap: space.lg, padding: space.lg, paddingTop: space.sm },
+  footer: {
+    paddingHorizontal: space.lg,
+    paddingVertical: space.md,
+    borderTopWidth: 1,
+    borderTopColor: colors.line,
+  },
+}));

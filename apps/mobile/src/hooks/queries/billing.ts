@@ -1,0 +1,66 @@
+// Buying and restoring Pro, and the stand-in store's switches.
+import type { Plan } from '@life-calendar/domain';
+import { queryOptions, skipToken, useQuery } from '@tanstack/react-query';
+import type { StandInSettings } from '../../services/billing/standIn';
+import { billing, demoStore } from '../../services/billing/store';
+import type { Billing, PurchaseOutcome } from '../../services/billing/types';
+import { useEntitlementStore } from '../../store/entitlementStore';
+import { attempt } from '../../store/feedbackStore';
+import { checkEntitlement } from './entitlement';
+import { refresh } from './queryClient';
+
+export type BillingResult = PurchaseOutcome | 'restored' | 'nothingToRestore' | 'failed';
+
+async function buy(store: Billing, plan: Plan): Promise<BillingResult> {
+  const outcome = await store.purchase(plan);
+  await checkEntitlement();
+  // Paid for but not yet confirmed by the check is, to the user, still pending.
+  return outcome === 'bought' && !useEntitlementStore.getState().isPro ? 'pending' : outcome;
+}
+
+async function restore(store: Billing): Promise<BillingResult> {
+  await store.restore();
+  await checkEntitlement();
+  const { isPro, checkFailed } = useEntitlementStore.getState();
+  return checkFailed ? 'failed' : isPro ? 'restored' : 'nothingToRestore';
+}
+
+const orFailed = (result: Promise<BillingResult>) => result.catch((): BillingResult => 'failed');
+
+/** Null in a build with no store. */
+export function useBilling() {
+  const store = billing;
+  const plans = useQuery({
+    queryKey: ['plans'],
+    queryFn: store ? () => store.getPlans() : skipToken,
+    throwOnError: false,
+    gcTime: 0,
+  });
+  return (
+    store && {
+      isStandIn: store === demoStore?.billing,
+      plans: plans.data,
+      plansFailed: plans.isError,
+      reloadPlans: () => void plans.refetch(),
+      buy: (plan: Plan) => orFailed(buy(store, plan)),
+      restore: () => orFailed(restore(store)),
+    }
+  );
+}
+
+const standInQuery = queryOptions({
+  queryKey: ['standInStore'],
+  queryFn: demoStore?.getSettings ?? skipToken,
+  gcTime: 0,
+});
+
+export async function changeStandIn(change: Partial<StandInSettings>): Promise<void> {
+  await attempt(async () => demoStore?.changeSettings(change));
+  await checkEntitlement();
+  await refresh(standInQuery);
+}
+
+/** Undefined in a release. */
+export function useStandInSettings(): StandInSettings | undefined {
+  return useQuery({ ...standInQuery, refetchOnMount: 'always' }).data;
+}

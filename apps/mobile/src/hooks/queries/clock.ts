@@ -1,0 +1,10 @@
+// Today, as the clock last read it.
+import { useStore } from 'zustand';
+import { clock } from '../../services/clock/clock';
+
+export const useToday = () => useStore(clock, (now) => now.day);
+
+export const useZone = () => useStore(clock, (now) => now.zone);
+
+/** Changes each time that the app comes to the foreground. */
+export const useWakeCount = () => useStore(clock, (now) => now.wakeCount);

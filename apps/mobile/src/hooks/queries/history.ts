@@ -1,0 +1,23 @@
+// Everything that insights are drawn from.
+import type { History } from '@life-calendar/domain';
+import { useQuery } from '@tanstack/react-query';
+import { useMemo } from 'react';
+import { useToday } from './clock';
+import { goalProgressQuery, useGoals } from './goals';
+import { moodsQuery } from './journal';
+import { useMilestones } from './milestones';
+import { useTracks } from './tracks';
+
+/** Undefined until moods and goal progress, which launch does not wait for, have loaded. */
+export function useHistory(): History | undefined {
+  const today = useToday();
+  const tracks = useTracks();
+  const milestones = useMilestones();
+  const goals = useGoals();
+  const goalProgress = useQuery(goalProgressQuery).data;
+  const moods = useQuery(moodsQuery).data;
+  return useMemo(
+    () => goalProgress && moods && { today, tracks, moods, goals, goalProgress, milestones },
+    [today, tracks, moods, goals, goalProgress, milestones],
+  );
+}

@@ -1,0 +1,42 @@
+// Which reminders should be pending right now.
+import type { Day } from '../calendar/days';
+import { instantOf, localMoment, toMinute } from '../calendar/times';
+import { isCheckedOff } from '../history/checkOffs';
+import { isRunning, type Track } from '../history/tracks';
+import { LIMITS } from '../input/limits';
+import { isDueOn } from './periods';
+
+export interface Reminder {
+  day: Day;
+  instant: number;
+  habitNames: string[];
+}
+
+/** Grouped by instant, because a time that the clocks skip can land on another. */
+function remindersOn(timed: readonly Track[], day: Day, zone: string): Reminder[] {
+  const instants = new Map<string, number>();
+  const namesAt = new Map<number, string[]>();
+  for (const { habit, spans, checkOffs } of timed) {
+    if (!isDueOn(spans, day) || isCheckedOff(checkOffs, day)) continue;
+    const time = habit.preferredTime!;
+    // Asking the zone is the slow part, so habits that share a time ask once.
+    const instant = instants.get(time) ?? instantOf({ day, minute: toMinute(time) }, zone);
+    instants.set(time, instant);
+    namesAt.set(instant, [...(namesAt.get(instant) ?? []), habit.name]);
+  }
+  return [...namesAt]
+    .map(([instant, habitNames]) => ({ day, instant, habitNames }))
+    .sort((a, b) => a.instant - b.instant);
+}
+
+export function planReminders(tracks: readonly Track[], now: number, zone: string): Reminder[] {
+  const timed = tracks.filter((track) => isRunning(track) && track.habit.preferredTime !== null);
+  const today = localMoment(now, zone).day;
+  // A running habit is due at least weekly, so this many days always fill the plan.
+  const lastDay = today + 7 * LIMITS.pendingReminders;
+  const plan: Reminder[] = [];
+  for (let day = today; day <= lastDay && plan.length < LIMITS.pendingReminders; day++) {
+    plan.push(...remindersOn(timed, day, zone).filter(({ instant }) => instant > now));
+  }
+  return plan.slice(0, LIMITS.pendingReminders);
+}

@@ -1,0 +1,41 @@
+// The colour band of each day, from the share of due habits that were done.
+import type { Day } from '../calendar/days';
+import { Mark } from './marks';
+import type { Rate } from './rates';
+import { markOn, type Track } from './tracks';
+
+export const BANDS = ['neutral', 'zero', 'light', 'medium', 'full'] as const;
+export type Band = (typeof BANDS)[number];
+
+/** Each day's position in `BANDS`, both ends included. Days after today are neutral. */
+export function bandsBetween(tracks: readonly Track[], from: Day, to: Day): Uint8Array {
+  const { kept, missed } = Mark;
+  const length = Math.max(0, to - from + 1);
+  const done = new Uint16Array(length);
+  const misses = new Uint16Array(length);
+  for (const { marks, start, today } of tracks) {
+    const shift = from - start;
+    const last = Math.min(to, today) - from;
+    for (let index = Math.max(0, -shift); index <= last; index++) {
+      const mark = marks[index + shift];
+      if (mark === kept) done[index]!++;
+      else if (mark === missed) misses[index]!++;
+    }
+  }
+  const bands = new Uint8Array(length);
+  for (let index = 0; index < length; index++) {
+    const doneThatDay = done[index]!;
+    const missedThatDay = misses[index]!;
+    if (doneThatDay === 0) bands[index] = missedThatDay === 0 ? 0 : 1;
+    else if (missedThatDay === 0) bands[index] = 4;
+    else bands[index] = doneThatDay < missedThatDay ? 2 : 3;
+  }
+  return bands;
+}
+
+/** The counts behind one day's band. Unlike a rate, it includes what is still open today. */
+export function progressOn(tracks: readonly Track[], day: Day): Rate {
+  const marks = tracks.map((track) => markOn(track, day));
+  const done = marks.filter((mark) => mark === Mark.kept).length;
+  return { done, due: done + marks.filter((mark) => mark === Mark.missed).length };
+}

@@ -1,0 +1,62 @@
+// A habit's done days, in the compact form that the rules read.
+import { toDay, type Day } from '../calendar/days';
+import { toMinute } from '../calendar/times';
+import type { HabitLog } from '../habits/habit';
+
+export interface CheckOffs {
+  /** Ascending. May run past today, after a flight west. */
+  days: readonly Day[];
+  /** Beside each day, the minute of the check-off, if it was made on the day itself. */
+  minutes: readonly (number | null)[];
+}
+
+export const NO_CHECK_OFFS: CheckOffs = { days: [], minutes: [] };
+
+/** Where `day` is in the ascending list, or where it would go. */
+export function positionOfDay(days: readonly Day[], day: Day): number {
+  let low = 0;
+  let high = days.length;
+  while (low < high) {
+    const middle = (low + high) >> 1;
+    if (days[middle]! < day) low = middle + 1;
+    else high = middle;
+  }
+  return low;
+}
+
+export function isCheckedOff({ days }: CheckOffs, day: Day): boolean {
+  return days[positionOfDay(days, day)] === day;
+}
+
+/** Sets one day. Repeating it changes nothing, the first time of day included. */
+export function withCheckOff(
+  checkOffs: CheckOffs,
+  day: Day,
+  done: boolean,
+  minute: number | null,
+): CheckOffs {
+  if (isCheckedOff(checkOffs, day) === done) return checkOffs;
+  const position = positionOfDay(checkOffs.days, day);
+  const days = [...checkOffs.days];
+  const minutes = [...checkOffs.minutes];
+  if (done) {
+    days.splice(position, 0, day);
+    minutes.splice(position, 0, minute);
+  } else {
+    days.splice(position, 1);
+    minutes.splice(position, 1);
+  }
+  return { days, minutes };
+}
+
+export function checkOffsByHabit(logs: readonly HabitLog[]): Map<string, CheckOffs> {
+  const byHabit = new Map<string, { days: Day[]; minutes: (number | null)[] }>();
+  const doneLogs = logs.filter((log) => log.done).map((log) => ({ log, day: toDay(log.date) }));
+  for (const { log, day } of doneLogs.sort((a, b) => a.day - b.day)) {
+    const checkOffs = byHabit.get(log.habitId) ?? { days: [], minutes: [] };
+    byHabit.set(log.habitId, checkOffs);
+    checkOffs.days.push(day);
+    checkOffs.minutes.push(log.time === null ? null : toMinute(log.time));
+  }
+  return byHabit;
+}

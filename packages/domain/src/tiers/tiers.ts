@@ -1,0 +1,58 @@
+// Free and Pro: who has which, and what a free user's habits may be.
+import type { Day } from '../calendar/days';
+import { MS_PER_DAY } from '../calendar/times';
+import type { Habit } from '../habits/habit';
+import { changeTerms, stateOf } from '../habits/periods';
+import { NO_CHECK_OFFS, type CheckOffs } from '../history/checkOffs';
+import { LIMITS } from '../input/limits';
+import { compareText } from '../input/text';
+import type { Entitlement } from './entitlement';
+
+/** What the store says about a subscription. */
+export type StoreAnswer = Omit<Entitlement, 'lastVerifiedAt'>;
+
+export const NO_SUBSCRIPTION: StoreAnswer = { tier: 'free', plan: 'none', expiresAt: null };
+
+/** An answer of "expired" ends Pro at once, so only an unanswered check can reach the grace days. */
+export function verifiedEntitlement(answer: StoreAnswer, now: number): Entitlement {
+  const expired = answer.expiresAt !== null && Date.parse(answer.expiresAt) <= now;
+  return {
+    ...answer,
+    ...(expired && { tier: 'free', plan: 'none' }),
+    lastVerifiedAt: new Date(now).toISOString(),
+  };
+}
+
+export function grantsPro(entitlement: StoreAnswer, now: number): boolean {
+  const { tier, expiresAt } = entitlement;
+  return (
+    tier === 'pro' && (expiresAt === null || now < Date.parse(expiresAt) + LIMITS.graceDays * MS_PER_DAY)
+  );
+}
+
+/** The order of every list of habits, and the order in which the free tier keeps them. */
+export function oldestFirst(habits: readonly Habit[]): Habit[] {
+  return [...habits].sort(
+    (a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt) || compareText(a.id, b.id),
+  );
+}
+
+/** Locked habits count too: they are active ones that are waiting. */
+export function hasRoomForHabit(habits: readonly Habit[], isPro: boolean): boolean {
+  return isPro || habits.filter((habit) => habit.status === 'active').length < LIMITS.freeHabits;
+}
+
+/** The habits, oldest first, locked or unlocked to fit the tier. An unchanged habit is the same object. */
+export function fitToTier(
+  habits: readonly Habit[],
+  checkOffs: ReadonlyMap<string, CheckOffs>,
+  isPro: boolean,
+  today: Day,
+): Habit[] {
+  let places = isPro ? Infinity : LIMITS.freeHabits;
+  return oldestFirst(habits).map((habit) => {
+    if (stateOf(habit) === 'archived') return habit;
+    const state = places-- > 0 ? 'active' : 'locked';
+    return changeTerms(habit, checkOffs.get(habit.id) ?? NO_CHECK_OFFS, { state }, today);
+  });
+}

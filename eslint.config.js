@@ -81,6 +81,19 @@ module.exports = defineConfig([
     },
   },
   {
+    files: ['apps/*/src/**', 'packages/*/src/**'],
+    ignores: ['packages/domain/src/history/**'],
+    rules: {
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: ':matches(MemberExpression[property.name="marks"], ObjectPattern > [key.name="marks"])',
+          message: 'Only history/ reads the bytes. Ask statusOn.',
+        },
+      ],
+    },
+  },
+  {
     files: ['apps/mobile/src/**/*.tsx'],
     rules: { 'react/jsx-no-literals': 'error' },
   },

@@ -5,10 +5,9 @@ import {
   isListedOn,
   isRestDay,
   localMoment,
-  Mark,
-  markOn,
   percentOf,
   progressOn,
+  statusOn,
   toIsoDate,
 } from '../src';
 import {
@@ -88,7 +87,7 @@ describe('streaks', () => {
     const track = created('06-01', { scheduleDays: MON_WED_FRI }).done('06-01', '06-02').on('06-02');
     expect([isRestDay(track, day('06-01')), isRestDay(track, day('06-02'))]).toEqual([false, true]);
     expect(blockOn(track, '06-02')).toBeNull();
-    expect(markOn(track, day('06-02'))).toBe(Mark.extra);
+    expect(statusOn(track, day('06-02'))).toBe('extra');
     expect([track.streak.current, bandOf(track, '06-02'), rateOf(track)]).toEqual([
       1,
       'neutral',

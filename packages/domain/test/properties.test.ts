@@ -6,12 +6,11 @@ import {
   buildTrack,
   checkOffsByHabit,
   localMoment,
-  Mark,
-  markOn,
   NO_CHECK_OFFS,
   rateBetween,
   rateByWeekday,
   recentRate,
+  statusOn,
   toDay,
   withPeriods,
 } from '../src';
@@ -107,9 +106,9 @@ test('a change of terms never repaints the past or drops a check-off, and holds 
         chosen = { ...chosen, ...change };
 
         const [old, fresh] = [before.on(date), story.on(date)];
-        const past = (track) => DATES.filter((each) => each < date).map((each) => markOn(track, day(each)));
+        const past = (track) => DATES.filter((each) => each < date).map((each) => statusOn(track, day(each)));
         expect(past(fresh)).toEqual(past(old));
-        if (markOn(old, old.today) === Mark.kept) expect(markOn(fresh, fresh.today)).toBe(Mark.kept);
+        if (statusOn(old, old.today) === 'done') expect(statusOn(fresh, fresh.today)).toBe('done');
 
         const { periods } = story.habit;
         const starts = periods.map(({ from }) => from);

@@ -1,9 +1,17 @@
 // What each rule claims about a history, in a form that can be scored.
-import { rateBetween, rateByWeekday, WEEKDAYS, type History, type Rate } from '@life-calendar/domain';
+import {
+  isDoneOn,
+  isMissedOn,
+  rateBetween,
+  rateByWeekday,
+  WEEKDAYS,
+  type History,
+  type Rate,
+} from '@life-calendar/domain';
 import { findingsOf, type FindingType } from '../src';
 import { moodGroup } from '../src/moodGroups';
 import { gapBetween } from '../src/statistics/counts';
-import { countInto, everyDay, firstDayOf, isKeptOn, isMissedOn } from '../src/stretches';
+import { countInto, everyDay, firstDayOf } from '../src/stretches';
 
 export interface Claim {
   type: FindingType;
@@ -53,17 +61,17 @@ export const naiveRule: Rule = ({ tracks, moods, today }) => {
       const withLead: Rate = { done: 0, due: 0 };
       const withoutLead: Rate = { done: 0, due: 0 };
       for (const day of days)
-        countInto(isKeptOn(lead, day) ? withLead : withoutLead, isKeptOn(follower, day));
+        countInto(isDoneOn(lead, day) ? withLead : withoutLead, isDoneOn(follower, day));
       const habitIds = [lead.habit.id, follower.habit.id];
       return { type: 'pair' as const, habitIds, gap: gapBetween(withLead, withoutLead) };
     }),
   );
   const moodGaps = tracks.map((track) => {
-    const meanWhen = (isOn: typeof isKeptOn) => moodGroup(moods, from, today, (day) => isOn(track, day)).mean;
+    const meanWhen = (isOn: typeof isDoneOn) => moodGroup(moods, from, today, (day) => isOn(track, day)).mean;
     return {
       type: 'mood' as const,
       habitIds: [track.habit.id],
-      gap: meanWhen(isKeptOn) - meanWhen(isMissedOn),
+      gap: meanWhen(isDoneOn) - meanWhen(isMissedOn),
     };
   });
   return [weekdays, shifts, pairs, moodGaps].flatMap(widest);

@@ -1,5 +1,5 @@
 // Holidays and illnesses: stretches with nothing done at all, which say nothing about any one habit.
-import { Mark, rateBetween, type Day, type Track } from '@life-calendar/domain';
+import { rateBetween, statusOn, type Day, type Track } from '@life-calendar/domain';
 import { shareOf } from './statistics/counts';
 
 const MIN_DAYS = 3;
@@ -8,18 +8,15 @@ const MIN_EXPECTED_CHECK_OFFS = 6;
 
 /** A flag for each day from `from` to `to`. */
 export function breaksBetween(tracks: readonly Track[], from: Day, to: Day): Uint8Array {
-  const { missed, extra } = Mark;
   const length = to - from + 1;
   const touched = new Uint8Array(length);
   const expected = new Float64Array(length);
   for (const track of tracks) {
-    const { marks } = track;
     const usual = shareOf(rateBetween([track], from, to));
-    const shift = from - track.start;
-    for (let index = Math.max(0, -shift); index < length; index++) {
-      const mark = marks[index + shift]!;
-      if (mark >= extra) touched[index] = 1;
-      else if (mark === missed) expected[index]! += usual;
+    for (let index = Math.max(0, track.start - from); index < length; index++) {
+      const status = statusOn(track, from + index);
+      if (status === 'done' || status === 'extra') touched[index] = 1;
+      else if (status === 'missed') expected[index]! += usual;
     }
   }
 

@@ -1,5 +1,5 @@
 // The history as it stood at the end of a week. Patterns are decided only then, so they hold still in between.
-import { Mark, weekdayOf, type Day, type History, type Track } from '@life-calendar/domain';
+import { statusOn, weekdayOf, type Day, type History, type Track } from '@life-calendar/domain';
 import { breaksBetween } from './breaks';
 import { remainderOf } from './statistics/remainder';
 import { emptySeries, lastDaysOf, type Series } from './statistics/series';
@@ -40,15 +40,13 @@ export class Review {
   }
 
   /** 1 for done and 0 for missed, with a gap for each rest day, pause and break. */
-  readonly seriesOf = cached(({ marks, start }: Track): Series => {
-    const { kept, missed } = Mark;
+  readonly seriesOf = cached((track: Track): Series => {
     const { breaks } = this;
     const { values, known } = emptySeries(LOOK_BACK_DAYS);
-    const shift = this.from - start;
-    for (let index = Math.max(0, -shift); index < LOOK_BACK_DAYS; index++) {
-      const mark = marks[index + shift];
-      if (mark === kept) known[index] = values[index] = 1;
-      else if (mark === missed && !breaks[index]) known[index] = 1;
+    for (let index = Math.max(0, track.start - this.from); index < LOOK_BACK_DAYS; index++) {
+      const status = statusOn(track, this.from + index);
+      if (status === 'done') known[index] = values[index] = 1;
+      else if (status === 'missed' && !breaks[index]) known[index] = 1;
     }
     return { values, known };
   });

@@ -1,5 +1,5 @@
 // Counting over a stretch of days.
-import { Mark, markOn, rateBetween, type Day, type Rate, type Track } from '@life-calendar/domain';
+import { rateBetween, type Day, type Rate, type Track } from '@life-calendar/domain';
 import type { NextStep, RatedStretch } from './finding';
 
 export const WEEK = 7;
@@ -15,11 +15,6 @@ export function everyDay(from: Day, to: Day): Day[] {
 }
 
 export const firstDayOf = (tracks: readonly Track[]) => Math.min(...tracks.map(({ start }) => start));
-
-export const isKeptOn = (track: Track, day: Day) => markOn(track, day) === Mark.kept;
-
-/** Today is never a miss, because it can still be done. */
-export const isMissedOn = (track: Track, day: Day) => day < track.today && markOn(track, day) === Mark.missed;
 
 export function countInto(rate: Rate, isDone: boolean): void {
   rate.due++;

@@ -1,10 +1,9 @@
 // Builds the request field by field, so that nothing else can slip into it.
 import {
   compareText,
+  isDoneOn,
   isRunning,
   LIMITS,
-  Mark,
-  markOn,
   MILESTONE_TYPES,
   MINUTES_PER_DAY,
   positionOfDay,
@@ -33,7 +32,7 @@ function rateByHourBand(track: Track, from: Day): Rate[] {
   const { days, minutes } = track.checkOffs;
   for (let index = positionOfDay(days, from); index < days.length; index++) {
     const minute = minutes[index] ?? null;
-    if (minute === null || markOn(track, days[index]!) !== Mark.kept) continue;
+    if (minute === null || !isDoneOn(track, days[index]!)) continue;
     bands[Math.floor((minute * bands.length) / MINUTES_PER_DAY)]!.done++;
   }
   return bands;

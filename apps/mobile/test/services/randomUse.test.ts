@@ -4,9 +4,9 @@ import {
   isDoneOn,
   isRunning,
   LIMITS,
-  markOn,
   MS_PER_DAY,
   Refusal,
+  statusOn,
   toDay,
   WEEKDAYS,
 } from '@life-calendar/domain';
@@ -31,7 +31,7 @@ const FIRST_DAY = toDay('2026-05-25');
 const BIRTH = toDay('1990-05-10');
 
 const marksUpTo = (track, last) =>
-  Array.from({ length: last - FIRST_DAY + 1 }, (_, offset) => markOn(track, FIRST_DAY + offset)).join('');
+  Array.from({ length: last - FIRST_DAY + 1 }, (_, offset) => statusOn(track, FIRST_DAY + offset)).join('');
 
 function actionsFor(random, tracks) {
   const scheduleDays = WEEKDAYS.filter(() => random() < 0.7);

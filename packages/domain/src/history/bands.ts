@@ -2,14 +2,15 @@
 import type { Day } from '../calendar/days';
 import { Mark } from './marks';
 import type { Rate } from './rates';
-import { markOn, type Track } from './tracks';
+import { statusOn } from './status';
+import type { Track } from './tracks';
 
 export const BANDS = ['neutral', 'zero', 'light', 'medium', 'full'] as const;
 export type Band = (typeof BANDS)[number];
 
 /** Each day's position in `BANDS`, both ends included. Days after today are neutral. */
 export function bandsBetween(tracks: readonly Track[], from: Day, to: Day): Uint8Array {
-  const { kept, missed } = Mark;
+  const { done: doneMark, missed, open } = Mark;
   const length = Math.max(0, to - from + 1);
   const done = new Uint16Array(length);
   const misses = new Uint16Array(length);
@@ -18,8 +19,8 @@ export function bandsBetween(tracks: readonly Track[], from: Day, to: Day): Uint
     const last = Math.min(to, today) - from;
     for (let index = Math.max(0, -shift); index <= last; index++) {
       const mark = marks[index + shift];
-      if (mark === kept) done[index]!++;
-      else if (mark === missed) misses[index]!++;
+      if (mark === doneMark) done[index]!++;
+      else if (mark === missed || mark === open) misses[index]!++;
     }
   }
   const bands = new Uint8Array(length);
@@ -35,7 +36,11 @@ export function bandsBetween(tracks: readonly Track[], from: Day, to: Day): Uint
 
 /** The counts behind one day's band. Unlike a rate, it includes what is still open today. */
 export function progressOn(tracks: readonly Track[], day: Day): Rate {
-  const marks = tracks.map((track) => markOn(track, day));
-  const done = marks.filter((mark) => mark === Mark.kept).length;
-  return { done, due: done + marks.filter((mark) => mark === Mark.missed).length };
+  const progress = { done: 0, due: 0 };
+  for (const track of tracks) {
+    const status = statusOn(track, day);
+    if (status === 'done') progress.done++;
+    if (status === 'done' || status === 'missed' || status === 'open') progress.due++;
+  }
+  return progress;
 }

@@ -9,17 +9,16 @@ export interface Rate {
 }
 
 function tally(tracks: readonly Track[], from: Day, to: Day, step: number): Rate {
-  const { kept, missed } = Mark;
+  const { done: doneMark, missed } = Mark;
   let done = 0;
   let misses = 0;
   for (const { marks, start } of tracks) {
-    const todayIndex = marks.length - 1;
-    const last = Math.min(to - start, todayIndex);
+    const last = Math.min(to - start, marks.length - 1);
     const first = from >= start ? from - start : (step - ((start - from) % step)) % step;
     for (let index = first; index <= last; index += step) {
       const mark = marks[index];
-      if (mark === kept) done++;
-      else if (mark === missed && index < todayIndex) misses++;
+      if (mark === doneMark) done++;
+      else if (mark === missed) misses++;
     }
   }
   return { done, due: done + misses };

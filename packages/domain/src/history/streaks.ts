@@ -1,4 +1,4 @@
-// Streaks over a habit's marks, whose last item is today.
+// Streaks: due days done in a row.
 import { Mark } from './marks';
 
 export interface Streak {
@@ -7,15 +7,15 @@ export interface Streak {
 }
 
 export function streakOf(marks: Uint8Array): Streak {
-  const { kept, missed } = Mark;
-  const todayIndex = marks.length - 1;
+  const { done, missed } = Mark;
+  const { length } = marks;
   let current = 0;
   let best = 0;
-  for (let index = 0; index <= todayIndex; index++) {
+  for (let index = 0; index < length; index++) {
     const mark = marks[index];
-    if (mark === kept) {
+    if (mark === done) {
       if (++current > best) best = current;
-    } else if (mark === missed && index < todayIndex) {
+    } else if (mark === missed) {
       current = 0;
     }
   }

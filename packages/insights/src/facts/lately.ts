@@ -1,5 +1,5 @@
 // Habits that have slipped or picked up in the last few weeks.
-import { toCivil, type Day, type Track } from '@life-calendar/domain';
+import { isMissedOn, toCivil, type Day, type Track } from '@life-calendar/domain';
 import { breaksBetween } from '../breaks';
 import { timeline } from '../charts';
 import { fact } from '../compose';
@@ -7,7 +7,7 @@ import type { Finding, Work } from '../finding';
 import { lastCheckOff, type Scope } from '../scope';
 import { gapBetween } from '../statistics/counts';
 import { steadily, type Standing } from '../steady';
-import { everyDay, isMissedOn, rated, showDays, WEEK } from '../stretches';
+import { everyDay, rated, showDays, WEEK } from '../stretches';
 import { hasComeBack } from './comeback';
 
 const LONG_SPAN = 4 * WEEK;

@@ -1,5 +1,5 @@
 // How often a miss stays a single miss.
-import { Mark, type Day, type Rate, type Track } from '@life-calendar/domain';
+import { statusOn, type CheckStatus, type Day, type Rate, type Track } from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
@@ -13,16 +13,15 @@ const MIN_MISSES = 5;
 const MIN_FIRST_MISSES = 2;
 
 /** Counts each miss that follows a check-off, by what happened on the next due day. */
-function countRebounds({ marks, start }: Track, from: Day, backNextTime: Rate): void {
-  const { kept, missed, none } = Mark;
-  let twoBack: number = none;
-  let oneBack: number = none;
-  for (let index = Math.max(0, from - start); index < marks.length; index++) {
-    const mark = marks[index]!;
-    if (mark !== kept && (mark !== missed || index === marks.length - 1)) continue;
-    if (twoBack === kept && oneBack === missed) countInto(backNextTime, mark === kept);
+function countRebounds(track: Track, from: Day, backNextTime: Rate): void {
+  let twoBack: CheckStatus = 'notDue';
+  let oneBack: CheckStatus = 'notDue';
+  for (let day = from; day <= track.today; day++) {
+    const status = statusOn(track, day);
+    if (status !== 'done' && status !== 'missed') continue;
+    if (twoBack === 'done' && oneBack === 'missed') countInto(backNextTime, status === 'done');
     twoBack = oneBack;
-    oneBack = mark;
+    oneBack = status;
   }
 }
 

@@ -1,10 +1,10 @@
 // A record within reach, and a streak that is the record. A broken streak is never news.
-import { Mark, streakOf, type Day, type Track } from '@life-calendar/domain';
+import { bestStreakBefore, isDoneOn, type Day, type Track } from '@life-calendar/domain';
 import { amountBars, timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import type { Scope } from '../scope';
-import { isKeptOn, showDays, WEEK } from '../stretches';
+import { showDays, WEEK } from '../stretches';
 
 const MIN_RECORD = 7;
 const MAX_TO_GO = 7;
@@ -19,11 +19,11 @@ interface Run {
 }
 
 function runOf(track: Track): Run {
-  const { marks, start, streak } = track;
-  let index = marks.length;
-  for (let left = streak.current; left > 0;) if (marks[--index] === Mark.kept) left--;
-  const previousBest = streak.current < streak.best ? streak.best : streakOf(marks.subarray(0, index)).best;
-  return { track, current: streak.current, from: start + index, previousBest };
+  const { streak } = track;
+  let from = track.today + 1;
+  for (let left = streak.current; left > 0;) if (isDoneOn(track, --from)) left--;
+  const previousBest = streak.current < streak.best ? streak.best : bestStreakBefore(track, from);
+  return { track, current: streak.current, from, previousBest };
 }
 
 const isRecord = ({ current, previousBest }: Run) => current > previousBest;
@@ -56,7 +56,7 @@ function longestRunFinding({ track, current, from, previousBest }: Run): Finding
       previousBest > 0
         ? amountBars(current, previousBest)
         : timeline([track], Math.max(start, from - WEEK), from, today),
-    steps: [showDays(from, today, (day) => isKeptOn(track, day))],
+    steps: [showDays(from, today, (day) => isDoneOn(track, day))],
   });
 }
 

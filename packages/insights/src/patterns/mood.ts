@@ -1,5 +1,5 @@
 // Habits on whose days the mood is better or worse.
-import { MOODS, type Day, type Track } from '@life-calendar/domain';
+import { isDoneOn, isMissedOn, MOODS, type Day, type Track } from '@life-calendar/domain';
 import { pattern } from '../compose';
 import type { Finding, MoodGroup, Work } from '../finding';
 import { moodGroup } from '../moodGroups';
@@ -8,7 +8,7 @@ import type { Scope } from '../scope';
 import { MIN_GROUP_DAYS } from '../statistics/link';
 import { linkWithMood } from '../statistics/mood';
 import { standingAgainst, steadily } from '../steady';
-import { isKeptOn, isMissedOn, showDays } from '../stretches';
+import { showDays } from '../stretches';
 
 export const MOOD_BAR = { p: 0.015, effect: 0.3 };
 /** When a good mood goes with everything, more cards would only repeat it. */
@@ -16,7 +16,7 @@ const MAX_FINDINGS = 3;
 
 function moodsByHabit({ moods }: Scope, track: Track, from: Day, to: Day) {
   return {
-    withHabit: moodGroup(moods, from, to, (day) => isKeptOn(track, day)),
+    withHabit: moodGroup(moods, from, to, (day) => isDoneOn(track, day)),
     withoutHabit: moodGroup(moods, from, to, (day) => isMissedOn(track, day)),
   };
 }
@@ -43,7 +43,7 @@ function findingOf(scope: Scope, track: Track, isUp: boolean, p: number): Findin
     counts: { direction: isUp ? 'up' : 'down', from, withHabit, withoutHabit },
     tone: isUp ? 'working' : 'neutral',
     chart: { unit: 'mood', bars: [barOf(withHabit), barOf(withoutHabit)] },
-    steps: [showDays(from, today, (day) => moods.has(day) && isKeptOn(track, day))],
+    steps: [showDays(from, today, (day) => moods.has(day) && isDoneOn(track, day))],
   });
 }
 

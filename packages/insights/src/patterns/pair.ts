@@ -1,5 +1,5 @@
 // Two habits that get done on the same days, beyond what good days explain.
-import type { Day, Rate, Track } from '@life-calendar/domain';
+import { isDoneOn, isMissedOn, type Day, type Rate, type Track } from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { idsOf, pattern } from '../compose';
 import type { Finding, Work } from '../finding';
@@ -8,8 +8,8 @@ import type { Scope } from '../scope';
 import { gapBetween } from '../statistics/counts';
 import { chanceOfLink, MIN_GROUP_DAYS } from '../statistics/link';
 import { standingAgainst, steadily } from '../steady';
-import { countInto, isKeptOn, isMissedOn, showDays } from '../stretches';
-import { goodDayShare, goodDaysFinding } from './goodDays';
+import { countInto, showDays } from '../stretches';
+import { goodDaysFinding, goodDayShare } from './goodDays';
 import { linkOfPair, linksAmong, type Pair } from './pairLinks';
 
 const PAIR_BAR = { p: 0.008, effect: 0.15 };
@@ -20,9 +20,9 @@ function countsByLead([lead, follower]: Pair, from: Day, to: Day) {
   const withLead: Rate = { done: 0, due: 0 };
   const withoutLead: Rate = { done: 0, due: 0 };
   for (let day = from; day <= to; day++) {
-    const isKept = isKeptOn(follower, day);
+    const isKept = isDoneOn(follower, day);
     if (!isKept && !isMissedOn(follower, day)) continue;
-    if (isKeptOn(lead, day)) countInto(withLead, isKept);
+    if (isDoneOn(lead, day)) countInto(withLead, isKept);
     else if (isMissedOn(lead, day)) countInto(withoutLead, isKept);
   }
   return { withLead, withoutLead };
@@ -57,7 +57,7 @@ function findingOf(tracks: Pair, p: number, { today, reviews }: Scope): Finding 
     counts: { among: 'two', from, withLead, withoutLead },
     tone: 'neutral',
     chart: rateBars(withLead, withoutLead),
-    steps: [showDays(from, today, (day) => tracks.every((track) => isKeptOn(track, day)))],
+    steps: [showDays(from, today, (day) => tracks.every((track) => isDoneOn(track, day)))],
   });
 }
 

@@ -1,5 +1,5 @@
 // A habit's last 14 days: done, missed, an extra, or nothing due.
-import { Mark, markOn, recentRate, weekdayOf, type Track } from '@life-calendar/domain';
+import { recentRate, statusOn, weekdayOf, type Track } from '@life-calendar/domain';
 import { View } from 'react-native';
 import { radius, space, themedStyles } from '../../constants/theme';
 import { weekdayName } from '../../locales/formats';
@@ -16,11 +16,11 @@ export function FortnightStrip({ track }: { track: Track }) {
   const { today, habit } = track;
 
   function lookOf(day: number) {
-    const mark = markOn(track, day);
-    if (mark === Mark.kept) return [styles.large, { backgroundColor: habit.color }];
-    if (mark === Mark.extra) return [styles.extra, { backgroundColor: habit.color }];
-    if (mark === Mark.none) return styles.rest;
-    return day === today ? [styles.large, styles.open, { borderColor: habit.color }] : styles.missed;
+    const status = statusOn(track, day);
+    if (status === 'done') return [styles.large, { backgroundColor: habit.color }];
+    if (status === 'extra') return [styles.extra, { backgroundColor: habit.color }];
+    if (status === 'notDue') return styles.rest;
+    return status === 'open' ? [styles.large, styles.open, { borderColor: habit.color }] : styles.missed;
   }
 
   return (

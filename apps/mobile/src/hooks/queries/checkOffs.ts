@@ -1,5 +1,5 @@
 // Check-offs. A box follows the tap at once; dots and streaks follow the commit, so they are never ahead of the disk.
-import { isDoneOn, NO_CHECK_OFFS, withCheckOff, type Day, type Track } from '@life-calendar/domain';
+import { isTickedOn, NO_CHECK_OFFS, withCheckOff, type Day, type Track } from '@life-calendar/domain';
 import { queryOptions } from '@tanstack/react-query';
 import { create } from 'zustand';
 import { tapFeedback } from '../../services/haptics';
@@ -40,5 +40,5 @@ export async function checkOff(habitId: string, day: Day, done: boolean): Promis
 /** Whether a habit's box on a day shows a tick. */
 export function useIsTicked(): (track: Track, day: Day) => boolean {
   const unsaved = useUnsavedTaps();
-  return (track, day) => unsaved[boxKey(track.habit.id, day)]?.done ?? isDoneOn(track, day);
+  return (track, day) => unsaved[boxKey(track.habit.id, day)]?.done ?? isTickedOn(track, day);
 }

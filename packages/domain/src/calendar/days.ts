@@ -47,19 +47,9 @@ export function daysInMonth(year: number, month: number): number {
   return fromCivil(year, month + 1, 1) - fromCivil(year, month, 1);
 }
 
-const CODE_OF_ZERO = 48;
-
-// Dates come in runs, so remembering one month spares most of the arithmetic.
-let knownMonth = '1970-01';
-let dayBeforeKnownMonth = -1;
-
 /** Reads a valid `YYYY-MM-DD`. */
 export function toDay(isoDate: string): Day {
-  if (!isoDate.startsWith(knownMonth)) {
-    knownMonth = isoDate.slice(0, 7);
-    dayBeforeKnownMonth = fromCivil(+isoDate.slice(0, 4), +isoDate.slice(5, 7), 0);
-  }
-  return dayBeforeKnownMonth + isoDate.charCodeAt(8) * 10 + isoDate.charCodeAt(9) - 11 * CODE_OF_ZERO;
+  return fromCivil(+isoDate.slice(0, 4), +isoDate.slice(5, 7), +isoDate.slice(8, 10));
 }
 
 export const twoDigits = (value: number) => (value < 10 ? `0${value}` : `${value}`);

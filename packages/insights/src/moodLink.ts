@@ -1,13 +1,13 @@
 // Mood against the share of the day's habits that were done.
-import { bandsBetween, BANDS, progressOn, type Band, type Day } from '@life-calendar/domain';
+import { BANDS, bandsBetween, progressOn, type Band, type Day } from '@life-calendar/domain';
 import type { Direction, MoodGroup, Work } from './finding';
+import { standingAgainst, withHysteresis } from './hysteresis';
 import { moodGroup } from './moodGroups';
 import { MOOD_BAR } from './patterns/mood';
 import type { Scope } from './scope';
 import { shareOf } from './statistics/counts';
 import { MIN_LINK_DAYS } from './statistics/link';
 import { linkWithMood } from './statistics/mood';
-import { standingAgainst, steadily } from './steady';
 import { everyDay } from './stretches';
 
 export interface MoodLink {
@@ -44,7 +44,7 @@ export function* moodLinkOf({ tracks, moods, reviews, today }: Scope): Work<Mood
     .map(([day, share]) => [share, moods.get(day)!] as const);
   const correlation = correlationOf(points);
 
-  const look = yield* steadily(reviews, (review) => {
+  const result = yield* withHysteresis(reviews, (review) => {
     const link = linkWithMood(
       review.yearBy((day) => shares.get(day)),
       review.yearOfMoods,
@@ -62,6 +62,6 @@ export function* moodLinkOf({ tracks, moods, reviews, today }: Scope): Work<Mood
       ...moodGroup(moods, from, today - 1, (day) => BANDS[bands[day - from]!] === band),
     }))
     .filter(({ days }) => days > 0);
-  const verdict = points.length < MIN_LINK_DAYS ? 'tooFew' : (look?.verdict ?? 'unclear');
+  const verdict = points.length < MIN_LINK_DAYS ? 'tooFew' : (result?.verdict ?? 'unclear');
   return { verdict, days: points.length, daysNeeded: MIN_LINK_DAYS, correlation, byBand };
 }

@@ -1,7 +1,7 @@
 // The history as it stood at the end of a week. Patterns are decided only then, so they hold still in between.
 import { statusOn, weekdayOf, type Day, type History, type Track } from '@life-calendar/domain';
 import { breaksBetween } from './breaks';
-import { remainderOf } from './statistics/remainder';
+import { residualOf } from './statistics/residual';
 import { emptySeries, lastDaysOf, type Series } from './statistics/series';
 import { WEEK } from './stretches';
 
@@ -55,7 +55,7 @@ export class Review {
     return lastDaysOf(this.seriesOf(track), YEAR_DAYS);
   }
 
-  readonly remainderOf = cached((track: Track) => remainderOf(this.yearOf(track), DRIFT_RADIUS));
+  readonly residualOf = cached((track: Track) => residualOf(this.yearOf(track), DRIFT_RADIUS));
 
   get yearOfMoods(): Series {
     return (this.moods ??= this.yearBy((day) => this.history.moods.get(day)));

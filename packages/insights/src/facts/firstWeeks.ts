@@ -3,9 +3,9 @@ import { rateBetween, sumRates, type Day, type Track } from '@life-calendar/doma
 import { rateBars, timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding, Work } from '../finding';
+import { withHysteresis, type Standing } from '../hysteresis';
 import type { Scope } from '../scope';
 import { gapBetween, shareOf } from '../statistics/counts';
-import { steadily, type Standing } from '../steady';
 import { everyDay, firstDayOf, showDays } from '../stretches';
 
 const MIN_DAYS = 3;
@@ -34,7 +34,7 @@ export function showingUpFindings({ tracks, today, isNew }: Scope): Finding[] {
   ];
 }
 
-function lookAt(tracks: readonly Track[], to: Day) {
+function strongestStart(tracks: readonly Track[], to: Day) {
   const [best] = tracks
     .map((track) => ({ track, habit: rateBetween([track], track.start, to) }))
     .filter(({ habit }) => habit.due >= MIN_DAYS)
@@ -50,9 +50,11 @@ function lookAt(tracks: readonly Track[], to: Day) {
 
 export function* bestStartFindings({ alive, today, isNew }: Scope): Work<Finding[]> {
   if (!isNew) return [];
-  const look = yield* steadily(everyDay(firstDayOf(alive), today).reverse(), (day) => lookAt(alive, day));
-  if (!look) return [];
-  const { track, habit, others } = look;
+  const result = yield* withHysteresis(everyDay(firstDayOf(alive), today).reverse(), (day) =>
+    strongestStart(alive, day),
+  );
+  if (!result) return [];
+  const { track, habit, others } = result;
   return [
     fact('bestStart', {
       tracks: [track],

@@ -4,9 +4,9 @@ import { breaksBetween } from '../breaks';
 import { timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding, Work } from '../finding';
+import { withHysteresis, type Standing } from '../hysteresis';
 import { lastCheckOff, type Scope } from '../scope';
 import { gapBetween } from '../statistics/counts';
-import { steadily, type Standing } from '../steady';
 import { everyDay, rated, showDays, WEEK } from '../stretches';
 import { hasComeBack } from './comeback';
 
@@ -26,7 +26,7 @@ function halvesOf(track: Track, to: Day) {
   return { recent: rated([track], to - span + 1, to), before: rated([track], to - 2 * span + 1, to - span) };
 }
 
-function lookAt(track: Track, to: Day, sign: number, isBreak: IsBreak) {
+function compareHalves(track: Track, to: Day, sign: number, isBreak: IsBreak) {
   const { recent, before } = halvesOf(track, to);
   const gap = sign * gapBetween(recent, before);
   if (gap < HELD_GAP || before.from < track.start) return null;
@@ -76,8 +76,8 @@ export function* latelyFindings({ alive, tracks, today }: Scope, told: readonly 
         (finding) => finding.type === 'shift' && finding.tone === tone && finding.habitIds.includes(habit.id),
       );
     for (const track of settled.filter((track) => !isTold(track))) {
-      const look = yield* steadily(lastDays, (day) => lookAt(track, day, sign, isBreak));
-      if (look) findings.push(findingOf(type, track));
+      const result = yield* withHysteresis(lastDays, (day) => compareHalves(track, day, sign, isBreak));
+      if (result) findings.push(findingOf(type, track));
     }
   }
   return findings;

@@ -9,8 +9,8 @@ import {
 } from '@life-calendar/domain';
 import { fact } from '../compose';
 import type { ColumnsChart, Finding, Work } from '../finding';
+import { withHysteresis, type Standing } from '../hysteresis';
 import type { Scope } from '../scope';
-import { steadily, type Standing } from '../steady';
 import { everyDay, WEEK } from '../stretches';
 
 const WINDOW_DAYS = 8 * WEEK;
@@ -27,7 +27,7 @@ const REMINDER_STEP = 15;
 /** Minutes from `start` on to `minute`, past midnight if need be. */
 const minutesAfter = (start: number, minute: number) => (minute - start + MINUTES_PER_DAY) % MINUTES_PER_DAY;
 
-function lookAt(track: Track, to: Day) {
+function modalHours(track: Track, to: Day) {
   const { days, minutes: allMinutes } = track.checkOffs;
   const from = Math.max(track.start, to - WINDOW_DAYS + 1);
   const minutes = allMinutes
@@ -56,15 +56,15 @@ function lookAt(track: Track, to: Day) {
   };
 }
 
-type Look = NonNullable<ReturnType<typeof lookAt>>;
+type Assessment = NonNullable<ReturnType<typeof modalHours>>;
 
 /** A reminder already fits if it comes within the usual time, or in the hour before it. */
-function needsReminder({ track: { habit }, hour, spanHours }: Look): boolean {
+function needsReminder({ track: { habit }, hour, spanHours }: Assessment): boolean {
   if (habit.preferredTime === null) return true;
   return minutesAfter((hour - 1) * HOUR, toMinute(habit.preferredTime)) > (spanHours + 1) * HOUR;
 }
 
-function hourColumns({ byHour, hour, spanHours, minutes }: Look): ColumnsChart {
+function hourColumns({ byHour, hour, spanHours, minutes }: Assessment): ColumnsChart {
   const columns = byHour.map((done, at) => ({
     at,
     percent: percentOf({ done, due: minutes.length }),
@@ -73,8 +73,8 @@ function hourColumns({ byHour, hour, spanHours, minutes }: Look): ColumnsChart {
   return { axis: 'hour', columns };
 }
 
-function findingOf(look: Look): Finding {
-  const { track, from, minutes, hour, spanHours } = look;
+function findingOf(result: Assessment): Finding {
+  const { track, from, minutes, hour, spanHours } = result;
   const startMinute = hour * HOUR;
   const offsets = minutes
     .map((minute) => minutesAfter(startMinute, minute))
@@ -89,19 +89,19 @@ function findingOf(look: Look): Finding {
     identity: [track.habit.id],
     counts: { from, startMinute, endMinute, inWindow: offsets.length, timed: minutes.length },
     tone: 'neutral',
-    chart: hourColumns(look),
-    steps: needsReminder(look) ? [{ action: 'remind', habitId: track.habit.id, minute }] : [],
+    chart: hourColumns(result),
+    steps: needsReminder(result) ? [{ action: 'remind', habitId: track.habit.id, minute }] : [],
   });
 }
 
 /** One card: the oldest habit that a reminder could help, or else the oldest with a usual time. */
 export function* usualTimeFindings({ alive, today }: Scope): Work<Finding[]> {
   const lastDays = everyDay(today - HELD_DAYS + 1, today).reverse();
-  let alreadyReminded: Look | null = null;
+  let alreadyReminded: Assessment | null = null;
   for (const track of alive) {
-    const look = yield* steadily(lastDays, (day) => lookAt(track, day));
-    if (look && needsReminder(look)) return [findingOf(look)];
-    alreadyReminded ??= look;
+    const result = yield* withHysteresis(lastDays, (day) => modalHours(track, day));
+    if (result && needsReminder(result)) return [findingOf(result)];
+    alreadyReminded ??= result;
   }
   return alreadyReminded ? [findingOf(alreadyReminded)] : [];
 }

@@ -3,11 +3,11 @@ import { progressOn, type Day, type Rate, type Track } from '@life-calendar/doma
 import { rateBars } from '../charts';
 import { pattern } from '../compose';
 import type { Finding, Work } from '../finding';
+import { standingAgainst, withSlicedHysteresis } from '../hysteresis';
 import type { Review } from '../review';
 import type { Scope } from '../scope';
 import { gapBetween, shareOf } from '../statistics/counts';
 import { chanceAbove } from '../statistics/link';
-import { standingAgainst, steadilyBy } from '../steady';
 import { firstDayOf, showDays } from '../stretches';
 import { linksAmong, type PairLink } from './pairLinks';
 
@@ -31,7 +31,7 @@ function countsByOthers(tracks: readonly Track[], from: Day, to: Day) {
   return { withLead, withoutLead };
 }
 
-function lookAt(tracks: readonly Track[], review: Review, links: readonly PairLink[]) {
+function testGoodDays(tracks: readonly Track[], review: Review, links: readonly PairLink[]) {
   if (links.length < MIN_PAIRS) return null;
   // The strongest pair is left out, so that one true pair cannot pass for a good day.
   const scores = links
@@ -48,15 +48,19 @@ function lookAt(tracks: readonly Track[], review: Review, links: readonly PairLi
 
 export function* goodDaysFinding(scope: Scope, latestLinks: readonly PairLink[]): Work<Finding | null> {
   const { alive, reviews, today } = scope;
-  const look = yield* steadilyBy(reviews, function* (review) {
-    return lookAt(alive, review, review === reviews[0] ? latestLinks : yield* linksAmong(alive, review));
+  const result = yield* withSlicedHysteresis(reviews, function* (review) {
+    return testGoodDays(
+      alive,
+      review,
+      review === reviews[0] ? latestLinks : yield* linksAmong(alive, review),
+    );
   });
-  if (!look) return null;
+  if (!result) return null;
   const from = Math.max(reviews[0].yearFrom, firstDayOf(alive));
   // Today is left out: until it is over, nobody can tell whether most of it was done.
   const { withLead, withoutLead } = countsByOthers(alive, from, today - 1);
   yield;
-  return pattern('pair', look.p, {
+  return pattern('pair', result.p, {
     tracks: alive,
     identity: ['all'],
     counts: { among: 'all', from, withLead, withoutLead },

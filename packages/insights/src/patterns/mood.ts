@@ -2,12 +2,12 @@
 import { isDoneOn, isMissedOn, MOODS, type Day, type Track } from '@life-calendar/domain';
 import { pattern } from '../compose';
 import type { Finding, MoodGroup, Work } from '../finding';
+import { standingAgainst, withHysteresis } from '../hysteresis';
 import { moodGroup } from '../moodGroups';
 import type { Review } from '../review';
 import type { Scope } from '../scope';
 import { MIN_GROUP_DAYS } from '../statistics/link';
 import { linkWithMood } from '../statistics/mood';
-import { standingAgainst, steadily } from '../steady';
 import { showDays } from '../stretches';
 
 export const MOOD_BAR = { p: 0.015, effect: 0.3 };
@@ -21,7 +21,7 @@ function moodsByHabit({ moods }: Scope, track: Track, from: Day, to: Day) {
   };
 }
 
-function lookAt(scope: Scope, track: Track, review: Review) {
+function testMood(scope: Scope, track: Track, review: Review) {
   const link = linkWithMood(review.yearOf(track), review.yearOfMoods);
   if (!link) return null;
   const { isUp } = link;
@@ -49,12 +49,12 @@ function findingOf(scope: Scope, track: Track, isUp: boolean, p: number): Findin
 
 export function* moodFindings(scope: Scope): Work<Finding[]> {
   if (scope.moods.size === 0) return [];
-  const looks = [];
+  const results = [];
   for (const track of scope.alive) {
-    const look = yield* steadily(scope.reviews, (review) => lookAt(scope, track, review));
-    if (look) looks.push(look);
+    const result = yield* withHysteresis(scope.reviews, (review) => testMood(scope, track, review));
+    if (result) results.push(result);
   }
-  return looks
+  return results
     .sort((a, b) => a.p - b.p)
     .slice(0, MAX_FINDINGS)
     .map(({ track, isUp, p }) => findingOf(scope, track, isUp, p));

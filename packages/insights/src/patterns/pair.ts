@@ -3,11 +3,11 @@ import { isDoneOn, isMissedOn, type Day, type Rate, type Track } from '@life-cal
 import { rateBars } from '../charts';
 import { idsOf, pattern } from '../compose';
 import type { Finding, Work } from '../finding';
+import { standingAgainst, withHysteresis } from '../hysteresis';
 import type { Review } from '../review';
 import type { Scope } from '../scope';
 import { gapBetween } from '../statistics/counts';
 import { chanceOfLink, MIN_GROUP_DAYS } from '../statistics/link';
-import { standingAgainst, steadily } from '../steady';
 import { countInto, showDays } from '../stretches';
 import { goodDaysFinding, goodDayShare } from './goodDays';
 import { linkOfPair, linksAmong, type Pair } from './pairLinks';
@@ -28,7 +28,7 @@ function countsByLead([lead, follower]: Pair, from: Day, to: Day) {
   return { withLead, withoutLead };
 }
 
-function lookAt(pair: Pair, review: Review, explained: number, testedPairs: number) {
+function testPair(pair: Pair, review: Review, explained: number, testedPairs: number) {
   const link = linkOfPair(pair, review);
   if (!link) return null;
   const p = chanceOfLink({ ...link, correlation: link.correlation - explained }) * testedPairs;
@@ -79,10 +79,12 @@ export function* pairFindings(scope: Scope): Work<Finding[]> {
   const named = new Set<Track>();
   for (const { link, explained } of candidates) {
     if (link.tracks.some((track) => named.has(track))) continue;
-    const look = yield* steadily(reviews, (review) => lookAt(link.tracks, review, explained, links.length));
-    if (!look) continue;
+    const result = yield* withHysteresis(reviews, (review) =>
+      testPair(link.tracks, review, explained, links.length),
+    );
+    if (!result) continue;
     link.tracks.forEach((track) => named.add(track));
-    findings.push(findingOf(look.tracks, look.p, scope));
+    findings.push(findingOf(result.tracks, result.p, scope));
   }
   return findings;
 }

@@ -8,7 +8,7 @@ export type Pair = readonly [Track, Track];
 export type PairLink = Link & { tracks: Pair };
 
 export function linkOfPair([a, b]: Pair, review: Review): Link | null {
-  return linkBetween(review.remainderOf(a), review.remainderOf(b));
+  return linkBetween(review.residualOf(a), review.residualOf(b));
 }
 
 export function* linksAmong(tracks: readonly Track[], review: Review): Work<PairLink[]> {

@@ -3,15 +3,15 @@ import { rateBetween, toCivil, type Day, type Track } from '@life-calendar/domai
 import { timeline } from '../charts';
 import { pattern } from '../compose';
 import type { Direction, Finding, Work } from '../finding';
+import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
 import type { Review } from '../review';
 import type { Scope } from '../scope';
 import { gapBetween } from '../statistics/counts';
 import { lastDaysOf } from '../statistics/series';
 import { bestSplit, MIN_SIDE_DAYS } from '../statistics/split';
-import { standingAgainst, steadily, type Standing } from '../steady';
 import { firstDayOf, rated, showDays, WEEK } from '../stretches';
 
-interface Look {
+interface Assessment {
   track: Track;
   direction: Direction;
   /** The first day of the earlier level. */
@@ -33,7 +33,7 @@ const TOGETHER_DAYS = 2 * WEEK;
 const MIN_TOGETHER = 3;
 
 /** Looks again after each turn that it finds, because only the latest one describes the present. */
-function lookAt(track: Track, review: Review, testedHabits: number, from: Day): Look | null {
+function testChangePoint(track: Track, review: Review, testedHabits: number, from: Day): Assessment | null {
   const split = bestSplit(lastDaysOf(review.seriesOf(track), review.day - from + 1));
   if (!split) return null;
   const turn = from + split.index;
@@ -45,7 +45,7 @@ function lookAt(track: Track, review: Review, testedHabits: number, from: Day): 
   const standing = standingAgainst(SHIFT_BAR, { p, effect });
   if (standing === 'dropped') return null;
 
-  const later = lookAt(track, review, testedHabits, turn);
+  const later = testChangePoint(track, review, testedHabits, turn);
   if (later?.standing === 'shown') return later;
   const lately = changeSince(review.day - MIN_SIDE_DAYS + 1);
   if (lately <= UNDONE_CHANGE || review.day - turn > NEWS_DAYS) return null;
@@ -60,15 +60,15 @@ function lookAt(track: Track, review: Review, testedHabits: number, from: Day): 
   };
 }
 
-function findingOf(looks: readonly Look[], today: Day): Finding {
-  const [{ direction, track }] = looks as [Look];
-  const tracks = looks.map((look) => look.track);
-  const turn = looks.map((look) => look.turn).sort((a, b) => a - b)[looks.length >> 1]!;
+function findingOf(results: readonly Assessment[], today: Day): Finding {
+  const [{ direction, track }] = results as [Assessment];
+  const tracks = results.map((result) => result.track);
+  const turn = results.map((result) => result.turn).sort((a, b) => a - b)[results.length >> 1]!;
   const from = Math.max(
     firstDayOf(tracks),
-    Math.min(turn - MIN_SIDE_DAYS, Math.max(...looks.map((look) => look.from))),
+    Math.min(turn - MIN_SIDE_DAYS, Math.max(...results.map((result) => result.from))),
   );
-  return pattern('shift', Math.min(...looks.map(({ p }) => p)), {
+  return pattern('shift', Math.min(...results.map(({ p }) => p)), {
     tracks,
     identity: [track.habit.id, direction, toCivil(turn).year],
     counts: { direction, before: rated(tracks, from, turn - 1), after: rated(tracks, turn, today) },
@@ -79,18 +79,21 @@ function findingOf(looks: readonly Look[], today: Day): Finding {
 }
 
 export function* shiftFindings({ alive, reviews, today }: Scope): Work<Finding[]> {
-  const groups: [Look, ...Look[]][] = [];
+  const groups: [Assessment, ...Assessment[]][] = [];
   for (const track of alive) {
-    const look = yield* steadily(reviews, (review) => lookAt(track, review, alive.length, review.from));
-    if (!look) continue;
-    const group = groups.find(
-      ([{ direction, turn }]) => direction === look.direction && Math.abs(turn - look.turn) <= TOGETHER_DAYS,
+    const result = yield* withHysteresis(reviews, (review) =>
+      testChangePoint(track, review, alive.length, review.from),
     );
-    if (group) group.push(look);
-    else groups.push([look]);
+    if (!result) continue;
+    const group = groups.find(
+      ([{ direction, turn }]) =>
+        direction === result.direction && Math.abs(turn - result.turn) <= TOGETHER_DAYS,
+    );
+    if (group) group.push(result);
+    else groups.push([result]);
   }
   return groups
-    .flatMap((looks) => (looks.length >= MIN_TOGETHER ? [looks] : looks.map((look) => [look])))
+    .flatMap((results) => (results.length >= MIN_TOGETHER ? [results] : results.map((result) => [result])))
     .sort(([a], [b]) => b!.effect - a!.effect)
-    .map((looks) => findingOf(looks, today));
+    .map((results) => findingOf(results, today));
 }

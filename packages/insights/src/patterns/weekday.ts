@@ -1,7 +1,7 @@
 // Weekdays that are hard or strong for a habit. Habits that share the same days share one finding.
 import {
-  sumRates,
   rateByWeekday,
+  sumRates,
   weekdayOf,
   WEEKDAYS,
   type Day,
@@ -11,12 +11,12 @@ import {
 import { weekdayColumns } from '../charts';
 import { idsOf, pattern } from '../compose';
 import type { Finding, NextStep, Work } from '../finding';
+import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
 import type { Review } from '../review';
 import type { Scope } from '../scope';
 import { gapBetween, shareOf } from '../statistics/counts';
 import { fisherMidP } from '../statistics/fisher';
 import { oddestWeekday, testableWeekdays, WEEKDAY_BAR, type StandoutWeekday } from '../statistics/weekdays';
-import { standingAgainst, steadily, type Standing } from '../steady';
 import { firstDayOf, showDays, WEEK } from '../stretches';
 
 interface Rhythm {
@@ -24,7 +24,7 @@ interface Rhythm {
   weekdays: number[];
 }
 
-type Look = Rhythm & { track: Track; p: number; effect: number; standing: Standing };
+type Assessment = Rhythm & { track: Track; p: number; effect: number; standing: Standing };
 
 /** What a further weekday needs, to be named beside the first. */
 const COMPANION_P = 0.005;
@@ -86,7 +86,7 @@ function rhythmAround(byWeekday: readonly Rate[], oddest: StandoutWeekday): Rhyt
   return { direction: oddest.direction, weekdays: [oddest.weekday] };
 }
 
-function lookAt(track: Track, { yearFrom, day }: Review, testedHabits: number): Look | null {
+function testWeekdays(track: Track, { yearFrom, day }: Review, testedHabits: number): Assessment | null {
   const byWeekday = scheduledRates([track], yearFrom, day);
   const oddest = oddestWeekday(byWeekday, testedHabits);
   if (!oddest) return null;
@@ -109,12 +109,12 @@ function scheduleSteps(tracks: readonly Track[], { direction, weekdays }: Rhythm
   return [{ action: direction === 'hard' ? 'rest' : 'keepOnly', habitIds: idsOf(suited), weekdays }];
 }
 
-function findingOf(looks: readonly Look[], { today, reviews }: Scope): Finding {
-  const [{ direction, weekdays, track }] = looks as [Look];
-  const tracks = looks.map((look) => look.track);
+function findingOf(results: readonly Assessment[], { today, reviews }: Scope): Finding {
+  const [{ direction, weekdays, track }] = results as [Assessment];
+  const tracks = results.map((result) => result.track);
   const from = Math.max(reviews[0].yearFrom, firstDayOf(tracks));
   const byWeekday = scheduledRates(tracks, from, today);
-  return pattern('weekday', Math.min(...looks.map(({ p }) => p)), {
+  return pattern('weekday', Math.min(...results.map(({ p }) => p)), {
     tracks,
     identity: [track.habit.id],
     counts: { direction, weekdays, from, ...sidesOf(byWeekday, weekdays) },
@@ -129,15 +129,15 @@ function findingOf(looks: readonly Look[], { today, reviews }: Scope): Finding {
 
 export function* weekdayFindings(scope: Scope): Work<Finding[]> {
   const { alive, reviews } = scope;
-  const byRhythm = new Map<string, Look[]>();
+  const byRhythm = new Map<string, Assessment[]>();
   for (const track of alive) {
-    const look = yield* steadily(reviews, (review) => lookAt(track, review, alive.length));
-    if (!look) continue;
-    const rhythm = `${look.direction} ${look.weekdays}`;
-    byRhythm.set(rhythm, [...(byRhythm.get(rhythm) ?? []), look]);
+    const result = yield* withHysteresis(reviews, (review) => testWeekdays(track, review, alive.length));
+    if (!result) continue;
+    const rhythm = `${result.direction} ${result.weekdays}`;
+    byRhythm.set(rhythm, [...(byRhythm.get(rhythm) ?? []), result]);
   }
-  const totalEffect = (looks: Look[]) => looks.reduce((sum, { effect }) => sum + effect, 0);
+  const totalEffect = (results: Assessment[]) => results.reduce((sum, { effect }) => sum + effect, 0);
   return [...byRhythm.values()]
     .sort((a, b) => totalEffect(b) - totalEffect(a))
-    .map((looks) => findingOf(looks, scope));
+    .map((results) => findingOf(results, scope));
 }

@@ -1,6 +1,6 @@
-// Whether two remainders rise and fall on the same days.
+// Whether two residuals rise and fall on the same days.
 import tCdf from '@stdlib/stats-base-dists-t-cdf';
-import type { Remainder } from './remainder';
+import type { Residual } from './residual';
 
 export interface Link {
   correlation: number;
@@ -16,7 +16,7 @@ const FITTED_VALUES = 9;
 /** Rounding leaves this much of a series that its weekdays explain completely. */
 const NO_SPREAD = 1e-6;
 
-export function linkBetween(a: Remainder, b: Remainder): Link | null {
+export function linkBetween(a: Residual, b: Residual): Link | null {
   const { values: aValues, known: aKnown } = a;
   const { values: bValues, known: bKnown } = b;
   let days = 0;
@@ -37,12 +37,18 @@ export function linkBetween(a: Remainder, b: Remainder): Link | null {
   }
   if (days < MIN_LINK_DAYS || aSpread < NO_SPREAD || bSpread < NO_SPREAD) return null;
 
-  // Two series that are lively in the same months, or echo alike, coincide by chance more often.
-  const bunching = Math.max(1, (days * sharedSpread) / (aSpread * bSpread));
-  const echoing = Math.max(1, 1 + 2 * a.echoes.reduce((sum, echo, lag) => sum + echo * b.echoes[lag]!, 0));
+  // Two series that are lively in the same months, or are autocorrelated alike, coincide by chance more often.
+  const varianceInflation = Math.max(1, (days * sharedSpread) / (aSpread * bSpread));
+  const serialInflation = Math.max(
+    1,
+    1 + 2 * a.autocorrelations.reduce((sum, own, lag) => sum + own * b.autocorrelations[lag]!, 0),
+  );
   return {
     correlation: shared / Math.sqrt(aSpread * bSpread),
-    freedom: Math.max(1, (days * Math.min(a.freedom, b.freedom) - FITTED_VALUES) / (bunching * echoing)),
+    freedom: Math.max(
+      1,
+      (days * Math.min(a.freedom, b.freedom) - FITTED_VALUES) / (varianceInflation * serialInflation),
+    ),
   };
 }
 

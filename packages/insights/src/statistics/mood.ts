@@ -1,6 +1,6 @@
 // Whether mood rises or falls with a daily value.
 import { chanceOfLink, linkBetween } from './link';
-import { remainderOf } from './remainder';
+import { residualOf } from './residual';
 import { onDaysOf, type Series } from './series';
 
 /** Wider than for two habits, because moods are logged on fewer days. */
@@ -10,8 +10,8 @@ const SHARE_FOR_BETTER = 0.8;
 
 export function linkWithMood(series: Series, moods: Series): { isUp: boolean; p: number } | null {
   const link = linkBetween(
-    remainderOf(onDaysOf(moods, series), DRIFT_RADIUS),
-    remainderOf(onDaysOf(series, moods), DRIFT_RADIUS),
+    residualOf(onDaysOf(moods, series), DRIFT_RADIUS),
+    residualOf(onDaysOf(series, moods), DRIFT_RADIUS),
   );
   if (!link) return null;
   const isUp = link.correlation > 0;

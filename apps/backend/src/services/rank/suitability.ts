@@ -65,7 +65,7 @@ function fitsRoom(person: Person, { tiny, minutes }: Offer): boolean {
 export function suitabilityFor(person: Person): (habit: Offered) => boolean {
   const covered = new Set(person.habits.flatMap(alreadyCovered));
   const ownStems = new Set(person.habits.flatMap(({ phrase }) => stemsOf(phrase)));
-  const echoesOwnName = ({ name }: Offer) =>
+  const repeatsOwnName = ({ name }: Offer) =>
     stemsOf(plainPhrase(name)).some((stem) => ownStems.has(stem) && !INCIDENTAL.has(stem));
 
   return (habit) =>
@@ -73,5 +73,5 @@ export function suitabilityFor(person: Person): (habit: Offered) => boolean {
     (!habit.life || person.circumstances.has(habit.life)) &&
     ![...person.circumstances].some((circumstance) => TACTLESS[circumstance]?.(habit)) &&
     fitsRoom(person, habit.offer) &&
-    !echoesOwnName(habit.offer);
+    !repeatsOwnName(habit.offer);
 }

@@ -1,19 +1,19 @@
 // What is left of a series once slow drift, the weekly rhythm and runs are taken out.
 import { laggedProduct, lessWeekdayMeans, type Series } from './series';
 
-export interface Remainder extends Series {
+export interface Residual extends Series {
   /** The share of the days' information that taking out the drift left. */
   freedom: number;
-  /** The correlation with itself that is still left, at each of `ECHO_LAGS`. */
-  echoes: number[];
+  /** The correlation with itself that is still left, at each of `AUTOCORRELATION_LAGS`. */
+  autocorrelations: number[];
 }
 
 /** The longest gap over which one value is taken to predict the next. */
 const CARRY_DAYS = 4;
 /** Whole weeks are here because a weekly rhythm that changes over the year outlives its mean. */
-const ECHO_LAGS = [1, 2, 7, 14, 21, 28];
+const AUTOCORRELATION_LAGS = [1, 2, 7, 14, 21, 28];
 
-function lessDrift({ values, known }: Series, radius: number): Series & { freedom: number } {
+function detrended({ values, known }: Series, radius: number): Series & { freedom: number } {
   const { length } = values;
   const rest = new Float64Array(length);
   let sum = 0;
@@ -39,7 +39,7 @@ function lessDrift({ values, known }: Series, radius: number): Series & { freedo
   return { values: rest, known, freedom: days === 0 ? 0 : 1 - spent / days };
 }
 
-function lessCarryOver({ values, known }: Series): Float64Array {
+function prewhitened({ values, known }: Series): Float64Array {
   const { length } = values;
   const previous = new Float64Array(length);
   let shared = 0;
@@ -60,10 +60,10 @@ function lessCarryOver({ values, known }: Series): Float64Array {
 }
 
 /** Drift is the mean of the days within `driftRadius` on either side. */
-export function remainderOf(series: Series, driftRadius: number): Remainder {
-  const steady = lessDrift(series, driftRadius);
-  const values = lessCarryOver(lessWeekdayMeans(steady));
+export function residualOf(series: Series, driftRadius: number): Residual {
+  const level = detrended(series, driftRadius);
+  const values = prewhitened(lessWeekdayMeans(level));
   const spread = laggedProduct(values, 0) || 1;
-  const echoes = ECHO_LAGS.map((lag) => laggedProduct(values, lag) / spread);
-  return { values, known: series.known, freedom: steady.freedom, echoes };
+  const autocorrelations = AUTOCORRELATION_LAGS.map((lag) => laggedProduct(values, lag) / spread);
+  return { values, known: series.known, freedom: level.freedom, autocorrelations };
 }

@@ -18,28 +18,28 @@ export function standingAgainst(bar: Evidence, { p, effect }: Evidence): Standin
   return p <= HOLDING_P && effect >= HOLDING_SHARE_OF_EFFECT * bar.effect ? 'held' : 'dropped';
 }
 
-/** The latest look, if one of `moments` (latest first) showed it and every later one held it. */
-export function* steadilyBy<Moment, Look extends { standing: Standing }>(
+/** The latest assessment, if one of `moments` (latest first) showed it and every later one held it. */
+export function* withSlicedHysteresis<Moment, Assessment extends { standing: Standing }>(
   moments: readonly Moment[],
-  lookAt: (moment: Moment) => Work<Look | null>,
-): Work<Look | null> {
-  let latest: Look | null = null;
+  assess: (moment: Moment) => Work<Assessment | null>,
+): Work<Assessment | null> {
+  let latest: Assessment | null = null;
   for (const moment of moments) {
-    const look = yield* lookAt(moment);
-    if (!look || look.standing === 'dropped') return null;
-    latest ??= look;
-    if (look.standing === 'shown') return latest;
+    const result = yield* assess(moment);
+    if (!result || result.standing === 'dropped') return null;
+    latest ??= result;
+    if (result.standing === 'shown') return latest;
   }
   return null;
 }
 
-/** The same, for a look that is quick enough to take in one slice. */
-export function steadily<Moment, Look extends { standing: Standing }>(
+/** The same, for an assessment that is quick enough to take in one slice. */
+export function withHysteresis<Moment, Assessment extends { standing: Standing }>(
   moments: readonly Moment[],
-  lookAt: (moment: Moment) => Look | null,
-): Work<Look | null> {
-  return steadilyBy(moments, function* (moment) {
+  assess: (moment: Moment) => Assessment | null,
+): Work<Assessment | null> {
+  return withSlicedHysteresis(moments, function* (moment) {
     yield;
-    return lookAt(moment);
+    return assess(moment);
   });
 }

@@ -83,7 +83,7 @@ test('every count, weekday and goal that a new-habit card quotes is true of the 
       if (title.includes('weekdays')) expect(payload.scheduleDays).toEqual([1, 2, 3, 4, 5]);
 
       const [, name, claim, done, due] = reason.match(/“([^“]*)”([^“]*?)(\d+) of (\d+)/) ?? [];
-      if (!name || claim.includes('daily habits')) continue;
+      if (!name) continue;
       const shift = Number(claim.includes('follow'));
       const rates = request.habits
         .find((habit) => habit.name === name)

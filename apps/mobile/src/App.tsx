@@ -8,10 +8,10 @@ import { useFonts } from 'expo-font';
 import { hide as hideSplash, preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
+import { ErrorBoundary } from 'react-error-boundary';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { ICON_FONT } from './components/common/content/Icon';
-import { CrashBoundary } from './components/common/CrashBoundary';
 import { useOpening } from './hooks/flows/useOpening';
 import { useEntitlementChecks } from './hooks/queries/entitlement';
 import { queryClient } from './hooks/queries/queryClient';
@@ -43,9 +43,9 @@ function Gate() {
   }, [status]);
   if (status !== 'open') return <OpeningScreen status={status} />;
   return (
-    <CrashBoundary fallback={(retry) => <CrashScreen onRetry={retry} />}>
+    <ErrorBoundary fallbackRender={({ resetErrorBoundary }) => <CrashScreen onRetry={resetErrorBoundary} />}>
       <OpenApp />
-    </CrashBoundary>
+    </ErrorBoundary>
   );
 }
 

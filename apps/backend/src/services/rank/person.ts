@@ -1,10 +1,11 @@
 // What a request says about one person: their habits and goals as recognised, their week and their load.
 import { sumRates, WEEKDAYS, type LifeArea, type Rate } from '@life-calendar/domain';
 import type { HabitSummary, SuggestionsRequest } from '@life-calendar/suggestions-api/schemas';
+import { stemmer } from 'stemmer';
 import { CARE_HINTS, CIRCUMSTANCE_HINTS, HOUR_HINTS, WISH_HINT } from '../../catalogue/hints';
 import { MOMENTS } from '../../catalogue/moments';
 import type { Circumstance, Concept } from '../../catalogue/types';
-import { isRestraint, plainPhrase, stemOf, stemsOf } from '../recognise/phrases';
+import { isRestraint, plainPhrase, stemsOf } from '../recognise/phrases';
 import type { Reading } from '../recognise/recogniser';
 import { regularDays, reliability, usualTime, type UsualTime, type Week } from './week';
 
@@ -116,7 +117,7 @@ function isOptional({ concept, isExact, care }: Named): boolean {
 function momentOf({ concept, isExact, phrase }: Named): string | null {
   const stems = stemsOf(phrase);
   const moments = Object.entries((isExact && MOMENTS[concept!.id]) || {});
-  return moments.find(([word]) => stems.includes(stemOf(word)))?.[1] ?? null;
+  return moments.find(([word]) => stems.includes(stemmer(word)))?.[1] ?? null;
 }
 
 function ownHabit(summary: HabitSummary, habit: Named): OwnHabit {

@@ -1,5 +1,6 @@
 // Turns a name as someone typed it into plain lower-case words, and those into search terms.
 import { foldText } from '@life-calendar/domain';
+import { stemmer } from 'stemmer';
 import { EMOJI_WORDS } from './emoji';
 
 /** Bounds the encoder's work on one text. */
@@ -52,23 +53,13 @@ export const mentionsFriends = hasAnyOf(
   'friend friends mate mates pal pals buddy bestie neighbour neighbours neighbor neighbors',
 );
 
-/** Crude, but the same on both sides: "running", "runs" and "run" meet, as do "baked" and "bake". */
-export function stemOf(word: string): string {
-  return word
-    .replace(/(?<=..)(ies|ied)$/, 'y')
-    .replace(/(?<=..[^su])s$/, '')
-    .replace(/(?<=[aeiouy].*)(?<=...)(ing|ed)$/, '')
-    .replace(/(?<=..)([^aeiou])\1$/, '$1')
-    .replace(/(?<=...)e$/, '');
-}
-
 /** A bare number, or one of minutes, hours or times. */
 const AMOUNT = /^(\d+(m|h|hr|x)?|x\d+)$/;
 
 export const contentWords = (phrase: string) =>
   phrase.split(' ').filter((word) => word && !AMOUNT.test(word) && !FILLERS.has(word));
 
-export const stemsOf = (phrase: string) => contentWords(phrase).map(stemOf);
+export const stemsOf = (phrase: string) => contentWords(phrase).map(stemmer);
 
 /** What is done, without when: "journal before bed" is about a journal. */
 export const mainPart = (phrase: string) =>

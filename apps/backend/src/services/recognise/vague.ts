@@ -1,5 +1,6 @@
 // Tells the words that could say what a habit is from those that fit any habit at all.
-import { contentWords, stemOf, wordSet } from './phrases';
+import { stemmer } from 'stemmer';
+import { contentWords, wordSet } from './phrases';
 
 const PLACEHOLDERS = wordSet(
   'habit habits goal goals new test testing thing things stuff misc other others untitled unnamed name title ' +
@@ -30,4 +31,4 @@ export const VAGUE_WORDS: ReadonlySet<string> = new Set([...PLACEHOLDERS, ...GEN
 export const tellingStems = (phrase: string) =>
   contentWords(phrase)
     .filter((word) => word.length > 1 && !VAGUE_WORDS.has(word))
-    .map(stemOf);
+    .map(stemmer);

@@ -94,6 +94,10 @@ module.exports = defineConfig([
     },
   },
   {
+    files: ['apps/mobile/src/components/**'],
+    rules: { 'no-restricted-imports': ['error', { patterns: ['@react-navigation/*'] }] },
+  },
+  {
     files: ['apps/mobile/src/**/*.tsx'],
     rules: { 'react/jsx-no-literals': 'error' },
   },

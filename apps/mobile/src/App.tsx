@@ -26,11 +26,20 @@ void preventAutoHideAsync();
 
 const FONTS = { Inter_400Regular, Inter_500Medium, Inter_600SemiBold, Inter_700Bold, ...ICON_FONT };
 
+/** A component of its own, so that a check does not redraw the screens. */
+function EntitlementChecks() {
+  useEntitlementChecks();
+  return null;
+}
 function OpenApp() {
   const hasProfile = useProfileStore((state) => state.profile !== null);
   const generation = useProfileStore((state) => state.generation);
-  useEntitlementChecks();
-  return hasProfile ? <StackNavigator key={generation} /> : <OnboardingScreen />;
+  return (
+    <>
+      <EntitlementChecks />
+      {hasProfile ? <StackNavigator key={generation} /> : <OnboardingScreen />}
+    </>
+  );
 }
 
 function Gate() {

@@ -1,7 +1,7 @@
 // Months of seeded random use, with the rules checked after every step.
 import {
   checkBlock,
-  isDoneOn,
+  isTickedOn,
   isRunning,
   LIMITS,
   MS_PER_DAY,
@@ -56,7 +56,7 @@ function actionsFor(random, tracks) {
     );
     expect(outcome).toBe(checkBlock(track, day, BIRTH));
     const after = (await storedTracks()).find(({ habit }) => habit.id === id);
-    expect(isDoneOn(after, day)).toBe(outcome ? isDoneOn(track, day) : done);
+    expect(isTickedOn(after, day)).toBe(outcome ? isTickedOn(track, day) : done);
   }
 
   return [
@@ -91,7 +91,7 @@ test.each([1, 2, 3, 4, 5, 6])('seed %i keeps the tier, the logs and the past', a
     for (const track of tracks) {
       const earlier = before.find(({ habit }) => habit.id === track.habit.id);
       if (earlier) expect(marksUpTo(track, lastFixedDay)).toBe(marksUpTo(earlier, lastFixedDay));
-      else expect(marksUpTo(track, lastFixedDay)).toMatch(/^0*$/);
+      else expect(marksUpTo(track, lastFixedDay)).toMatch(/^(notDue)*$/);
       if (earlier && action.name !== 'tap') expect(track.checkOffs).toEqual(earlier.checkOffs);
     }
   }

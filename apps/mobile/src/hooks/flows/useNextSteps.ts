@@ -4,21 +4,26 @@ import type { Finding, NextStep } from '@life-calendar/insights';
 import { timeOf } from '../../locales/findings/phrases';
 import { t } from '../../locales/translate';
 import { showToast } from '../../store/feedbackStore';
-import { markFindingDismissed } from '../queries/dismissedFindings';
-import { habitActions } from '../queries/habits';
+import { useSetFindingDismissed } from '../queries/dismissedFindings';
 import { useAttempt } from './useGates';
+import { useHabitActions } from './useHabitActions';
 import { useShowOnGrid } from './useShowOnGrid';
 
 const offerUndo = (message: string, undo: () => Promise<unknown>) =>
   showToast(message, { label: t('common.undo'), onPress: () => void undo() });
 
-export async function dismissFinding({ key }: Finding): Promise<void> {
-  if (!(await markFindingDismissed(key, true))) return;
-  offerUndo(t('insights.steps.done.dismiss'), () => markFindingDismissed(key, false));
-}
+export function useFindingDismissal() {
+  const attempt = useAttempt();
+  const setDismissed = useSetFindingDismissed();
+  const bringBack = (findings: readonly Finding[]) =>
+    attempt(() => Promise.all(findings.map(({ key }) => setDismissed(key, false))));
 
-export async function bringBackFindings(findings: readonly Finding[]): Promise<void> {
-  for (const { key } of findings) await markFindingDismissed(key, false);
+  async function dismiss(finding: Finding): Promise<void> {
+    if (await attempt(() => setDismissed(finding.key, true)))
+      offerUndo(t('insights.steps.done.dismiss'), () => bringBack([finding]));
+  }
+
+  return { dismiss, bringBack };
 }
 
 /** `label` names the days that the grid picks out. */
@@ -27,6 +32,7 @@ export function useNextSteps(
 ): (step: NextStep, finding: Finding, label: string) => void {
   const attempt = useAttempt();
   const showOnGrid = useShowOnGrid();
+  const habitActions = useHabitActions();
   const tracksOf = (ids: readonly string[]) => tracks.filter(({ habit }) => ids.includes(habit.id));
 
   async function change(

@@ -5,9 +5,10 @@ import { formatTime } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import { showToast } from '../../store/feedbackStore';
 import { useZone } from '../queries/clock';
-import { habitActions, useHabitList } from '../queries/habits';
+import { useHabitList } from '../queries/habits';
+import { useSuggestionWrites } from '../queries/suggestions';
 import { useAttempt, useOpenGated } from './useGates';
-import { markSuggestion } from './useSuggestionRequest';
+import { useHabitActions } from './useHabitActions';
 
 export function useSuggestionActions() {
   const navigation = useNavigation();
@@ -15,6 +16,9 @@ export function useSuggestionActions() {
   const attempt = useAttempt();
   const habits = useHabitList();
   const zone = useZone();
+  const habitActions = useHabitActions();
+  const { setStatus } = useSuggestionWrites();
+  const markSuggestion = (id: string, status: Suggestion['status']) => attempt(() => setStatus(id, status));
 
   async function accept(suggestion: Suggestion): Promise<void> {
     const suggestionId = suggestion.id;

@@ -4,7 +4,7 @@ import { StackActions, useNavigation, usePreventRemove } from '@react-navigation
 import { useRef } from 'react';
 import { t } from '../../locales/translate';
 import type { Destination } from '../../navigation/routes';
-import { confirm } from '../../store/feedbackStore';
+import { confirm, confirmLoss } from '../../store/feedbackStore';
 import { useAttempt } from '../flows/useGates';
 import { useIsPro } from '../queries/entitlement';
 import { useForm } from './useForm';
@@ -59,13 +59,21 @@ export function useEditor<Rules extends FormRules>(rules: Rules, initial: Draft<
     finish(async () => (!form.isChanged || (await confirmDiscard())) && action());
   }
 
-  return { ...form, finish, finishUnsaved, submit };
+  /** Asks, then deletes the record. */
+  function remove(write: () => Promise<void>, title: string, message?: string): void {
+    finish(async () => (await confirmLoss(title, message)) && write());
+  }
+
+  const page = { isBusy: form.isBusy, onBack: navigation.goBack };
+  return { ...form, page, finish, finishUnsaved, submit, remove };
 }
 
 /** The editor of a Pro record, whose fields are read-only after a lapse. */
 export function useProEditor<Rules extends FormRules>(rules: Rules, initial: Draft<Rules>) {
+  const navigation = useNavigation();
   const editor = useEditor(rules, initial);
   const readOnly = !useIsPro();
   const field = <Name extends keyof Rules>(name: Name) => ({ ...editor.field(name), readOnly });
-  return { ...editor, readOnly, field };
+  const onSeePro = readOnly ? () => navigation.navigate('Upgrade') : undefined;
+  return { ...editor, readOnly, field, page: { ...editor.page, onSeePro } };
 }

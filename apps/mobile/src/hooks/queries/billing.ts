@@ -3,49 +3,50 @@ import type { Plan } from '@life-calendar/domain';
 import { queryOptions, skipToken, useQuery } from '@tanstack/react-query';
 import type { StandInSettings } from '../../services/billing/standIn';
 import { billing, demoStore } from '../../services/billing/store';
-import type { Billing, PurchaseOutcome } from '../../services/billing/types';
+import type { PurchaseOutcome } from '../../services/billing/types';
 import { useEntitlementStore } from '../../store/entitlementStore';
 import { attempt } from '../../store/feedbackStore';
-import { checkEntitlement } from './entitlement';
-import { refresh } from './queryClient';
+import { useCheckEntitlement } from './entitlement';
+import { useWrite } from './queryClient';
 
 export type BillingResult = PurchaseOutcome | 'restored' | 'nothingToRestore' | 'failed';
-
-async function buy(store: Billing, plan: Plan): Promise<BillingResult> {
-  const outcome = await store.purchase(plan);
-  await checkEntitlement();
-  // Paid for but not yet confirmed by the check is, to the user, still pending.
-  return outcome === 'bought' && !useEntitlementStore.getState().isPro ? 'pending' : outcome;
-}
-
-async function restore(store: Billing): Promise<BillingResult> {
-  await store.restore();
-  await checkEntitlement();
-  const { isPro, checkFailed } = useEntitlementStore.getState();
-  return checkFailed ? 'failed' : isPro ? 'restored' : 'nothingToRestore';
-}
 
 const orFailed = (result: Promise<BillingResult>) => result.catch((): BillingResult => 'failed');
 
 /** Null in a build with no store. */
 export function useBilling() {
   const store = billing;
+  const checkEntitlement = useCheckEntitlement();
   const plans = useQuery({
     queryKey: ['plans'],
     queryFn: store ? () => store.getPlans() : skipToken,
     throwOnError: false,
     gcTime: 0,
   });
-  return (
-    store && {
-      isStandIn: store === demoStore?.billing,
-      plans: plans.data,
-      plansFailed: plans.isError,
-      reloadPlans: () => void plans.refetch(),
-      buy: (plan: Plan) => orFailed(buy(store, plan)),
-      restore: () => orFailed(restore(store)),
-    }
-  );
+  if (!store) return null;
+
+  const buy = async (plan: Plan): Promise<BillingResult> => {
+    const outcome = await store.purchase(plan);
+    await checkEntitlement();
+    // Paid for but not yet confirmed by the check is, to the user, still pending.
+    return outcome === 'bought' && !useEntitlementStore.getState().isPro ? 'pending' : outcome;
+  };
+
+  const restore = async (): Promise<BillingResult> => {
+    await store.restore();
+    await checkEntitlement();
+    const { isPro, checkFailed } = useEntitlementStore.getState();
+    return checkFailed ? 'failed' : isPro ? 'restored' : 'nothingToRestore';
+  };
+
+  return {
+    isStandIn: store === demoStore?.billing,
+    plans: plans.data,
+    plansFailed: plans.isError,
+    reloadPlans: () => void plans.refetch(),
+    buy: (plan: Plan) => orFailed(buy(plan)),
+    restore: () => orFailed(restore()),
+  };
 }
 
 const standInQuery = queryOptions({
@@ -54,13 +55,15 @@ const standInQuery = queryOptions({
   gcTime: 0,
 });
 
-export async function changeStandIn(change: Partial<StandInSettings>): Promise<void> {
-  await attempt(async () => demoStore?.changeSettings(change));
-  await checkEntitlement();
-  await refresh(standInQuery);
-}
-
 /** Undefined in a release. */
 export function useStandInSettings(): StandInSettings | undefined {
   return useQuery({ ...standInQuery, refetchOnMount: 'always' }).data;
+}
+
+export function useChangeStandIn() {
+  const checkEntitlement = useCheckEntitlement();
+  return useWrite(async (change: Partial<StandInSettings>) => {
+    await attempt(async () => demoStore?.changeSettings(change));
+    await checkEntitlement();
+  }, standInQuery);
 }

@@ -9,7 +9,7 @@ import { useEntitlementStore } from '../../store/entitlementStore';
 import { attempt } from '../../store/feedbackStore';
 import { useToday, useWakeCount } from './clock';
 import { habitsQuery } from './habits';
-import { refresh } from './queryClient';
+import { useWrite } from './queryClient';
 
 export const useIsPro = () => useEntitlementStore((state) => state.isPro);
 
@@ -22,11 +22,9 @@ export async function loadEntitlement(): Promise<void> {
 async function applySavedEntitlement(): Promise<void> {
   await loadEntitlement();
   await refitHabits();
-  await refresh(habitsQuery);
 }
 
-/** Asks the store, then locks or unlocks habits to match. */
-export async function checkEntitlement(): Promise<void> {
+async function checkEntitlement(): Promise<void> {
   const checkFailed = await verifyEntitlement().then(
     () => false,
     () => true,
@@ -35,16 +33,21 @@ export async function checkEntitlement(): Promise<void> {
   await attempt(applySavedEntitlement);
 }
 
+/** Asks the store, then locks or unlocks habits to match. */
+export const useCheckEntitlement = () => useWrite(checkEntitlement, habitsQuery);
+
 /** At launch, on foreground and each new day. */
 export function useEntitlementChecks(): void {
   const today = useToday();
   const wakeCount = useWakeCount();
+  const applySaved = useWrite(applySavedEntitlement, habitsQuery);
+  const check = useCheckEntitlement();
   useEffect(() => {
     // The grace days can run out while the store stays silent.
     const { entitlement, isPro } = useEntitlementStore.getState();
     if (entitlement.tier === 'pro' && !(isPro && grantsPro(entitlement, readClock().instant))) {
-      void attempt(applySavedEntitlement);
+      void attempt(applySaved);
     }
-    void checkEntitlement();
-  }, [today, wakeCount]);
+    void check();
+  }, [today, wakeCount, applySaved, check]);
 }

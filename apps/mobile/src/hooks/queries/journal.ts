@@ -1,8 +1,7 @@
 // The journal, read a page at a time, and its moods.
-import type { Day, JournalDraft } from '@life-calendar/domain';
+import type { Day } from '@life-calendar/domain';
 import { keepPreviousData, queryOptions, useInfiniteQuery, useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
-import { t } from '../../locales/translate';
 import {
   listEntriesOn,
   listMoods,
@@ -10,8 +9,7 @@ import {
   saveEntry,
   searchEntries,
 } from '../../services/records/journal';
-import { confirmLoss } from '../../store/feedbackStore';
-import { NOTHING_YET, refresh } from './queryClient';
+import { NOTHING_YET, useWrite } from './queryClient';
 
 const journal = { queryKey: ['journal'] };
 
@@ -44,16 +42,7 @@ export function useEntriesOn(day: Day) {
   return useQuery({ queryKey, queryFn: () => listEntriesOn(day), gcTime: 0 }).data ?? NOTHING_YET;
 }
 
-async function save(id: string | undefined, draft: JournalDraft): Promise<void> {
-  await saveEntry(id, draft);
-  await refresh(journal);
-}
-
-async function remove(id: string): Promise<boolean> {
-  if (!(await confirmLoss(t('journal.deleteTitle')))) return false;
-  await removeEntry(id);
-  await refresh(journal);
-  return true;
-}
-
-export const journalActions = { save, remove };
+export const useJournalWrites = () => ({
+  save: useWrite(saveEntry, journal),
+  remove: useWrite(removeEntry, journal),
+});

@@ -1,12 +1,13 @@
 // The cache of records. Only this app writes the database, so nothing goes stale by itself.
-import { notifyManager, QueryClient, type QueryKey } from '@tanstack/react-query';
+import { notifyManager, QueryClient, useMutation, type QueryKey } from '@tanstack/react-query';
+import { useCallback } from 'react';
 
 // By default the cache tells its readers a timer later, which would cost a check-off a frame.
 notifyManager.setScheduler(queueMicrotask);
 
 export const queryClient = new QueryClient({
+  // Without 'always', local reads and writes would pause while the device is offline.
   defaultOptions: {
-    // Without 'always', local reads would pause while the device is offline.
     queries: {
       networkMode: 'always',
       staleTime: Infinity,
@@ -14,14 +15,23 @@ export const queryClient = new QueryClient({
       retry: false,
       throwOnError: true,
     },
+    mutations: { networkMode: 'always', gcTime: 0 },
   },
 });
 
-/** Reads these again, and resolves once the cache holds the result. */
-export async function refresh(...queries: { queryKey: QueryKey }[]): Promise<void> {
-  await Promise.all(
-    queries.map(({ queryKey }) => queryClient.invalidateQueries({ queryKey, refetchType: 'all' })),
-  );
+/** A write as a mutation. It settles once the queries that it changes hold the result, and rejects on failure. */
+export function useWrite<Args extends unknown[], Result>(
+  write: (...args: Args) => Promise<Result>,
+  ...changed: { queryKey: QueryKey }[]
+): (...args: Args) => Promise<Result> {
+  const { mutateAsync } = useMutation({
+    mutationFn: (args: Args) => write(...args),
+    onSettled: () =>
+      Promise.all(
+        changed.map(({ queryKey }) => queryClient.invalidateQueries({ queryKey, refetchType: 'all' })),
+      ),
+  });
+  return useCallback((...args) => mutateAsync(args), [mutateAsync]);
 }
 
 /** Stands for a list that is still loading, without being a new array each render. */

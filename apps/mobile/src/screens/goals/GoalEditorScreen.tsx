@@ -4,15 +4,16 @@ import { Button } from '../../components/common/controls/Button';
 import { DateField } from '../../components/common/fields/DateField';
 import { TextField } from '../../components/common/fields/TextField';
 import { EditorPage } from '../../components/common/layout/EditorPage';
+import { useGoalActions } from '../../hooks/flows/useGoalActions';
 import { useProEditor } from '../../hooks/forms/useEditor';
 import { useToday } from '../../hooks/queries/clock';
-import { goalActions } from '../../hooks/queries/goals';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 
 export function GoalEditorScreen({ route }: ScreenProps<'GoalEditor'>) {
   const { goal } = route.params;
   const today = useToday();
+  const goalActions = useGoalActions();
   const editor = useProEditor(goalRules, {
     title: goal?.title ?? '',
     target: goal ? typedAmountOf(goal.target) : '',
@@ -25,10 +26,17 @@ export function GoalEditorScreen({ route }: ScreenProps<'GoalEditor'>) {
   return (
     <EditorPage
       title={t(goal ? 'goals.editor.editTitle' : 'goals.editor.newTitle')}
-      isBusy={editor.isBusy}
-      readOnly={editor.readOnly}
+      {...editor.page}
       onSave={() => editor.submit((draft) => goalActions.save(goal?.id, draft))}
-      onDelete={goal && (() => editor.finish(() => goalActions.remove(goal)))}
+      onDelete={
+        goal &&
+        (() =>
+          editor.remove(
+            () => goalActions.remove(goal.id),
+            t('goals.deleteTitle', { title: goal.title }),
+            t('goals.deleteMessage'),
+          ))
+      }
     >
       <TextField label={t('goals.editor.title')} {...editor.field('title')} />
       <TextField label={t('goals.editor.target')} inputMode="decimal" {...editor.field('target')} />

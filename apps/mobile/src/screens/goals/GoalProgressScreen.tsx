@@ -5,8 +5,9 @@ import { ChipChoice } from '../../components/common/controls/ChipChoice';
 import { TextField } from '../../components/common/fields/TextField';
 import { EditorPage } from '../../components/common/layout/EditorPage';
 import { GoalCard } from '../../components/goals/GoalCard';
+import { useGoalActions } from '../../hooks/flows/useGoalActions';
 import { useEditor } from '../../hooks/forms/useEditor';
-import { goalActions, useGoals } from '../../hooks/queries/goals';
+import { useGoals } from '../../hooks/queries/goals';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 
@@ -15,13 +16,14 @@ const SIGNS = [1, -1] as const;
 
 export function GoalProgressScreen({ route }: ScreenProps<'GoalProgress'>) {
   const { goalId } = route.params;
+  const goalActions = useGoalActions();
   const goal = useGoals().find(({ id }) => id === goalId);
   const editor = useEditor(progressRules, { amount: '' });
   const [sign, setSign] = useState<(typeof SIGNS)[number]>(1);
   const handleSave = () => editor.submit(({ amount }) => goalActions.log(goalId, amount, sign));
 
   return (
-    <EditorPage title={t('goals.log')} isBusy={editor.isBusy} onSave={handleSave}>
+    <EditorPage title={t('goals.log')} {...editor.page} onSave={handleSave}>
       {goal && <GoalCard goal={goal} />}
       <TextField
         label={t('goals.amount')}

@@ -7,7 +7,7 @@ import { CardList } from '../../components/common/layout/CardList';
 import { Line } from '../../components/common/layout/Line';
 import { Page } from '../../components/common/layout/Page';
 import { useAttempt, useHasRoomForHabit } from '../../hooks/flows/useGates';
-import { habitActions } from '../../hooks/queries/habits';
+import { useHabitActions } from '../../hooks/flows/useHabitActions';
 import { useTracks } from '../../hooks/queries/tracks';
 import { formatFacts } from '../../locales/formats';
 import { t } from '../../locales/translate';
@@ -17,6 +17,7 @@ export function ArchivedScreen({ navigation }: ScreenProps<'Archived'>) {
   const tracks = useTracks().filter(({ habit }) => habit.status === 'archived');
   const hasRoom = useHasRoomForHabit();
   const attempt = useAttempt();
+  const habitActions = useHabitActions();
   return (
     <Page scroll={false} title={t('habits.archived')} onBack={navigation.goBack}>
       <CardList

@@ -7,10 +7,10 @@ import { TimeField } from '../../components/common/fields/TimeField';
 import { EditorPage } from '../../components/common/layout/EditorPage';
 import { ColorField } from '../../components/habits/ColorField';
 import { ScheduleField } from '../../components/habits/ScheduleField';
+import { useHabitActions } from '../../hooks/flows/useHabitActions';
 import { canRemind } from '../../hooks/flows/useReminders';
 import { useEditor } from '../../hooks/forms/useEditor';
 import { useGoals } from '../../hooks/queries/goals';
-import { habitActions } from '../../hooks/queries/habits';
 import { useTracks } from '../../hooks/queries/tracks';
 import { formatTime } from '../../locales/formats';
 import { t } from '../../locales/translate';
@@ -22,6 +22,7 @@ function draftOf({ name, color, scheduleDays, preferredTime, goalId }: Habit): H
 
 export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
   const { habitId, prefill, suggestionId } = route.params;
+  const habitActions = useHabitActions();
   const tracks = useTracks();
   const track = tracks.find(({ habit }) => habit.id === habitId);
   const color =
@@ -39,7 +40,7 @@ export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
   return (
     <EditorPage
       title={t(habitId ? 'habits.editor.editTitle' : 'habits.editor.newTitle')}
-      isBusy={editor.isBusy}
+      {...editor.page}
       onSave={handleSave}
       onDelete={track && (() => editor.finish(() => habitActions.remove(track)))}
     >

@@ -9,7 +9,7 @@ import { FindingCard } from '../../components/insights/FindingCard';
 import { WaitingCard } from '../../components/insights/WaitingCard';
 import { useColors } from '../../constants/theme';
 import type { Reading } from '../../hooks/flows/useFindings';
-import { bringBackFindings, dismissFinding, useNextSteps } from '../../hooks/flows/useNextSteps';
+import { useFindingDismissal, useNextSteps } from '../../hooks/flows/useNextSteps';
 import { useDismissedFindings } from '../../hooks/queries/dismissedFindings';
 import { t } from '../../locales/translate';
 
@@ -18,6 +18,7 @@ const BEST_FEW = 4;
 function FindingList({ reading, dismissedKeys }: { reading: Reading; dismissedKeys: readonly string[] }) {
   const { findings, waits, history } = reading;
   const takeStep = useNextSteps(history.tracks);
+  const { dismiss, bringBack } = useFindingDismissal();
   const [showsAll, setShowsAll] = useState(false);
   const dismissed = findings.filter(({ key }) => dismissedKeys.includes(key));
   const kept = findings.filter((finding) => !dismissed.includes(finding));
@@ -33,7 +34,7 @@ function FindingList({ reading, dismissedKeys }: { reading: Reading; dismissedKe
           finding={finding}
           naming={history}
           onStep={(step, text) => takeStep(step, finding, text)}
-          onDismiss={() => void dismissFinding(finding)}
+          onDismiss={() => void dismiss(finding)}
         />
       ))}
       {hiddenCount > 0 && (
@@ -51,7 +52,7 @@ function FindingList({ reading, dismissedKeys }: { reading: Reading; dismissedKe
         <Button
           kind="text"
           label={t('insights.history.bringBack', { count: dismissed.length })}
-          onPress={() => void bringBackFindings(dismissed)}
+          onPress={() => void bringBack(dismissed)}
         />
       )}
       {isYoung && <WaitingCard waits={waits} />}

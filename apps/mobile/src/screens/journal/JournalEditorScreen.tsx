@@ -6,13 +6,14 @@ import { EditorPage } from '../../components/common/layout/EditorPage';
 import { MoodField } from '../../components/journal/MoodField';
 import { useProEditor } from '../../hooks/forms/useEditor';
 import { useToday } from '../../hooks/queries/clock';
-import { journalActions } from '../../hooks/queries/journal';
+import { useJournalWrites } from '../../hooks/queries/journal';
 import { useBirth } from '../../hooks/queries/profile';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 
 export function JournalEditorScreen({ route }: ScreenProps<'JournalEditor'>) {
   const { entry, day } = route.params;
+  const writes = useJournalWrites();
   const today = useToday();
   const editor = useProEditor(journalRules(useBirth(), today, entry?.date), {
     date: typedDateOf(entry ? toDay(entry.date) : (day ?? today)),
@@ -28,10 +29,9 @@ export function JournalEditorScreen({ route }: ScreenProps<'JournalEditor'>) {
   return (
     <EditorPage
       title={t(entry ? 'journal.editor.editTitle' : 'journal.editor.newTitle')}
-      isBusy={editor.isBusy}
-      readOnly={editor.readOnly}
-      onSave={() => editor.submit((draft) => journalActions.save(entry?.id, draft))}
-      onDelete={entry && (() => editor.finish(() => journalActions.remove(entry.id)))}
+      {...editor.page}
+      onSave={() => editor.submit((draft) => writes.save(entry?.id, draft))}
+      onDelete={entry && (() => editor.remove(() => writes.remove(entry.id), t('journal.deleteTitle')))}
     >
       <DateField label={t('journal.editor.date')} pickFrom={today} {...editor.field('date')} />
       <TextField optional label={t('journal.editor.title')} {...editor.field('title')} />

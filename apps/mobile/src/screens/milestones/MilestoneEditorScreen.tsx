@@ -14,13 +14,14 @@ import { EditorPage } from '../../components/common/layout/EditorPage';
 import { RowGroup } from '../../components/common/layout/RowGroup';
 import { useProEditor } from '../../hooks/forms/useEditor';
 import { useToday } from '../../hooks/queries/clock';
-import { milestoneActions } from '../../hooks/queries/milestones';
+import { useMilestoneWrites } from '../../hooks/queries/milestones';
 import { useBirth } from '../../hooks/queries/profile';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 
 export function MilestoneEditorScreen({ route }: ScreenProps<'MilestoneEditor'>) {
   const { milestone, prefill, suggestionId } = route.params;
+  const writes = useMilestoneWrites();
   const today = useToday();
   const editor = useProEditor(milestoneRules(useBirth(), milestone?.date), {
     title: milestone?.title ?? '',
@@ -37,10 +38,16 @@ export function MilestoneEditorScreen({ route }: ScreenProps<'MilestoneEditor'>)
   return (
     <EditorPage
       title={t(milestone ? 'milestones.editor.editTitle' : 'milestones.editor.newTitle')}
-      isBusy={editor.isBusy}
-      readOnly={editor.readOnly}
-      onSave={() => editor.submit((draft) => milestoneActions.save(milestone?.id, draft, suggestionId))}
-      onDelete={milestone && (() => editor.finish(() => milestoneActions.remove(milestone)))}
+      {...editor.page}
+      onSave={() => editor.submit((draft) => writes.save(milestone?.id, draft, suggestionId))}
+      onDelete={
+        milestone &&
+        (() =>
+          editor.remove(
+            () => writes.remove(milestone.id),
+            t('milestones.deleteTitle', { title: milestone.title }),
+          ))
+      }
     >
       <TextField label={t('milestones.editor.title')} {...editor.field('title')} />
       <DateField label={t('milestones.editor.date')} pickFrom={today} {...editor.field('date')} />

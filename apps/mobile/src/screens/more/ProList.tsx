@@ -27,7 +27,7 @@ export function ProList<Item>({ title, addLabel, editor, controls, empty, ...lis
   const open = useOpenGated();
   const add = { label: addLabel, needsPro, onPress: () => open(editor) };
   const hasCards = Boolean(list.data?.length);
-  const banner = needsPro && hasCards && <ReadOnlyBanner />;
+  const banner = needsPro && hasCards && <ReadOnlyBanner onSeePro={() => navigation.navigate('Upgrade')} />;
   return (
     <Page scroll={false} title={title} onBack={navigation.goBack}>
       <CardList

@@ -8,22 +8,24 @@ import { DotsArtwork } from '../../components/life/DotsArtwork';
 import { ProfileFields } from '../../components/settings/ProfileFields';
 import { IS_DEMO } from '../../constants/build';
 import { space } from '../../constants/theme';
-import { backupActions } from '../../hooks/flows/useBackup';
+import { useBackupActions } from '../../hooks/flows/useBackupActions';
 import { useForm } from '../../hooks/forms/useForm';
 import { useToday } from '../../hooks/queries/clock';
-import { profileActions } from '../../hooks/queries/profile';
+import { useProfileWrites } from '../../hooks/queries/profile';
 import { t } from '../../locales/translate';
 import { attempt } from '../../store/feedbackStore';
 
 export function OnboardingScreen() {
   const width = usePageWidth();
+  const { save } = useProfileWrites();
+  const backupActions = useBackupActions();
   const form = useForm(profileRules(useToday()), {
     birthDate: BLANK_DATE,
     lifespanYears: `${LIMITS.lifespan.usual}`,
   });
 
   function handleSave() {
-    if (form.validate()) void form.once(() => attempt(() => profileActions.save(form.draft)));
+    if (form.validate()) void form.once(() => attempt(() => save(form.draft)));
   }
 
   return (

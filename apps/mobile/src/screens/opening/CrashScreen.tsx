@@ -2,12 +2,13 @@
 import { EmptyState } from '../../components/common/content/EmptyState';
 import { Button } from '../../components/common/controls/Button';
 import { Page } from '../../components/common/layout/Page';
-import { backupActions } from '../../hooks/flows/useBackup';
-import { loadEverything } from '../../hooks/flows/useOpening';
+import { useBackupActions } from '../../hooks/flows/useBackupActions';
+import { loadEverything } from '../../hooks/queries/backups';
 import { t } from '../../locales/translate';
 import { attempt } from '../../store/feedbackStore';
 
 export function CrashScreen({ onRetry }: { onRetry: () => void }) {
+  const backupActions = useBackupActions();
   async function handleBack() {
     if (await attempt(loadEverything, 'opening.unreadable.title')) onRetry();
   }

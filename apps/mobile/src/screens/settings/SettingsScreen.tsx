@@ -7,18 +7,23 @@ import { Page } from '../../components/common/layout/Page';
 import { RowGroup } from '../../components/common/layout/RowGroup';
 import { Section } from '../../components/common/layout/Section';
 import { StandInControls } from '../../components/settings/StandInControls';
-import { backupActions, useLastExportDay } from '../../hooks/flows/useBackup';
-import { changeStandIn, useStandInSettings } from '../../hooks/queries/billing';
-import { profileActions, useProfile } from '../../hooks/queries/profile';
+import { useBackupActions } from '../../hooks/flows/useBackupActions';
+import { useLastExportDay } from '../../hooks/queries/backups';
+import { useChangeStandIn, useStandInSettings } from '../../hooks/queries/billing';
+import { useProfile, useProfileWrites } from '../../hooks/queries/profile';
 import { formatDay } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
+import { attempt } from '../../store/feedbackStore';
 import { SubscriptionRow } from './SubscriptionRow';
 
 export function SettingsScreen({ navigation }: ScreenProps<'Settings'>) {
   const { birthDate, lifespanYears, aiEnabled } = useProfile();
   const lastExport = useLastExportDay();
   const standIn = useStandInSettings();
+  const changeStandIn = useChangeStandIn();
+  const { switchAi } = useProfileWrites();
+  const backupActions = useBackupActions();
   return (
     <Page title={t('settings.title')} onBack={navigation.goBack}>
       <Section title={t('settings.calendar')}>
@@ -35,7 +40,7 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>) {
             label={t('settings.ai')}
             detail={t('settings.aiHint')}
             isOn={aiEnabled}
-            onPress={() => profileActions.switchAi(!aiEnabled)}
+            onPress={() => attempt(() => switchAi(!aiEnabled))}
           />
         </RowGroup>
       </Section>

@@ -11,10 +11,10 @@ import { Page } from '../../components/common/layout/Page';
 import { RowGroup } from '../../components/common/layout/RowGroup';
 import { SuggestionCard } from '../../components/suggestions/SuggestionCard';
 import { useSuggestionActions } from '../../hooks/flows/useSuggestionActions';
-import { useSuggestions } from '../../hooks/flows/useSuggestionRequest';
 import { useIsPro } from '../../hooks/queries/entitlement';
 import { useGoals } from '../../hooks/queries/goals';
 import { useHabitList } from '../../hooks/queries/habits';
+import { useSuggestions } from '../../hooks/queries/suggestions';
 import { t } from '../../locales/translate';
 import { AskPanel } from './AskPanel';
 

@@ -34,27 +34,15 @@ export function read<Result>(task: (db: Db) => Promise<Result>): Promise<Result>
   });
 }
 
-type Change<Result> = (db: Db, now: Now) => Promise<Result>;
-
-async function transact<Result>(db: Db, change: Change<Result>): Promise<Result> {
-  let result!: Result;
-  await db.withTransactionAsync(async () => {
-    result = await change(db, readClock());
-  });
-  return result;
-}
-
 /** All of the change is saved, or none of it. The clock is read afresh for each write. */
-export function write<Result>(change: Change<Result>): Promise<Result> {
-  return read((db) => transact(db, change));
-}
-
-/** A write that is skipped if it is no longer wanted when its turn comes. */
-export function writeIf<Result>(
-  isWanted: () => boolean,
-  change: Change<Result>,
-): Promise<Result | undefined> {
-  return read(async (db) => (isWanted() ? transact(db, change) : undefined));
+export function write<Result>(change: (db: Db, now: Now) => Promise<Result>): Promise<Result> {
+  return read(async (db) => {
+    let result!: Result;
+    await db.withTransactionAsync(async () => {
+      result = await change(db, readClock());
+    });
+    return result;
+  });
 }
 
 /** Leaves no deleted byte in the file or its log. Cannot run inside a transaction. */

@@ -8,7 +8,7 @@ import {
   toIsoDate,
   type Day,
 } from '@life-calendar/domain';
-import { read, writeIf } from '../database/connection';
+import { read, write } from '../database/connection';
 import { newId } from '../database/newId';
 import { habitLogTable } from '../database/repositories/habitLogTable';
 import { habitTable } from '../database/repositories/habitTable';
@@ -16,12 +16,9 @@ import { profileTable } from '../database/repositories/profileTable';
 
 export const listCheckOffs = () => read(habitLogTable.checkOffs);
 
-/**
- * `day` is the date that the screen showed. Resolves to the minute recorded or null, and to undefined if the
- * change was no longer wanted when its turn came.
- */
-export function setCheckOff(habitId: string, day: Day, done: boolean, isWanted = () => true) {
-  return writeIf(isWanted, async (db, now) => {
+/** `day` is the date that the screen showed. Resolves to the minute recorded, or null. */
+export function setCheckOff(habitId: string, day: Day, done: boolean) {
+  return write(async (db, now) => {
     const habit = await habitTable.get(db, habitId);
     const birth = await profileTable.birth(db);
     refuseIf(checkBlock(buildTrack(habit, NO_CHECK_OFFS, now.day), day, birth));

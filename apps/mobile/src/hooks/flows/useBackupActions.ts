@@ -1,0 +1,78 @@
+// Export, restore and delete-all.
+import { localMoment } from '@life-calendar/domain';
+import type { Backup } from '@life-calendar/domain/backup';
+import { sampleBackup } from '@life-calendar/domain/sample';
+import { formatDay, formatList } from '../../locales/formats';
+import { describeProblem } from '../../locales/problems';
+import { t } from '../../locales/translate';
+import { readPickedBackup, type ExportForm } from '../../services/backup/exports';
+import { backupFiles } from '../../services/backup/files';
+import { readClock } from '../../services/clock/clock';
+import { ask, attempt, confirm, confirmLoss, showToast, withProgress } from '../../store/feedbackStore';
+import { useProfileStore } from '../../store/profileStore';
+import { useBackupWrites } from '../queries/backups';
+import { useChangeStandIn } from '../queries/billing';
+import { askToRemind } from './useReminders';
+
+function confirmRestore(backup: Backup): Promise<boolean> {
+  const contents = formatList([
+    t('backup.counts.habits', { count: backup.habits.length }),
+    t('backup.counts.checkOffs', { count: backup.habitLogs.filter((log) => log.done).length }),
+    t('backup.counts.milestones', { count: backup.milestones.length }),
+    t('backup.counts.goals', { count: backup.goals.length }),
+    t('backup.counts.entries', { count: backup.journalEntries.length }),
+  ]);
+  const date = formatDay(localMoment(Date.parse(backup.exportedAt), readClock().zone).day);
+  const replaces = useProfileStore.getState().profile !== null;
+  return confirm({
+    title: t('backup.confirmTitle'),
+    message: [t('backup.holds', { date, contents }), ...(replaces ? [t('backup.replaces')] : [])].join(
+      '\n\n',
+    ),
+    label: t('backup.confirm'),
+    destructive: replaces,
+  });
+}
+
+export function useBackupActions() {
+  const writes = useBackupWrites();
+  const changeStandIn = useChangeStandIn();
+  const replaceWith = (backup: Backup) => withProgress('backup.restoring', () => writes.replace(backup));
+
+  async function exportAs(form: ExportForm): Promise<void> {
+    await attempt(() => withProgress('backup.exporting', () => writes.exportAs(form)), 'backup.exportFailed');
+  }
+
+  async function restore(): Promise<void> {
+    try {
+      const file = await backupFiles.pick();
+      if (!file) return;
+      const backup = await withProgress('backup.reading', () => readPickedBackup(file));
+      if (!(await confirmRestore(backup))) return;
+      await replaceWith(backup);
+      showToast(t('backup.restored'));
+      // On a new phone nobody has been asked yet.
+      if (backup.habits.some((habit) => habit.preferredTime !== null)) await askToRemind();
+    } catch (error) {
+      const message = describeProblem(error, 'backup.restoreFailed');
+      await ask({ title: t('backup.refusedTitle'), message, choices: [], cancelLabel: t('common.ok') });
+    }
+  }
+
+  async function loadSample(): Promise<void> {
+    await changeStandIn({ state: 'yearly' });
+    if (await attempt(() => replaceWith(sampleBackup({ today: readClock().day }))))
+      showToast(t('onboarding.sampleLoaded'));
+  }
+
+  async function deleteAll(): Promise<void> {
+    const isSure = await confirmLoss(
+      t('settings.deleteAllTitle'),
+      t('settings.deleteAllMessage'),
+      t('settings.deleteAllConfirm'),
+    );
+    if (isSure) await attempt(() => withProgress('settings.deleting', writes.erase), 'settings.deleteFailed');
+  }
+
+  return { exportAs, restore, loadSample, deleteAll };
+}

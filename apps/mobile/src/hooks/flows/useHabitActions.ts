@@ -1,0 +1,53 @@
+// Changes to a habit, with the questions and toasts around them.
+import type { HabitDraft, Track } from '@life-calendar/domain';
+import { t } from '../../locales/translate';
+import { ask, showToast } from '../../store/feedbackStore';
+import { useHabitWrites } from '../queries/habits';
+import { askToRemind } from './useReminders';
+
+/** Each rejects on failure; run it through `useAttempt` or an editor. */
+export function useHabitActions() {
+  const writes = useHabitWrites();
+
+  function afterSave(draft: Partial<HabitDraft>): void {
+    if (draft.preferredTime?.trim()) void askToRemind();
+  }
+
+  async function add(draft: HabitDraft, suggestionId?: string): Promise<void> {
+    await writes.add(draft, suggestionId);
+    afterSave(draft);
+  }
+
+  async function edit(id: string, change: Partial<HabitDraft>, suggestionId?: string): Promise<void> {
+    await writes.edit(id, change, suggestionId);
+    afterSave(change);
+  }
+
+  async function archive({ habit }: Track): Promise<void> {
+    await writes.archive(habit.id);
+    showToast(t('habits.archivedToast', { name: habit.name }));
+  }
+
+  async function restore({ habit }: Track): Promise<void> {
+    await writes.restore(habit.id);
+    showToast(t('habits.restoredToast', { name: habit.name }));
+  }
+
+  /** Asks first, and offers to archive instead. Resolves to false if the user backs out. */
+  async function remove(track: Track): Promise<boolean> {
+    const { habit, checkOffs } = track;
+    const answer = await ask({
+      title: t('habits.deleteTitle', { name: habit.name }),
+      message: t('habits.deleteMessage', { count: checkOffs.days.length }),
+      choices: [
+        ...(habit.status === 'active' ? [{ answer: 'archive', label: t('habits.archiveInstead') }] : []),
+        { answer: 'delete', label: t('common.delete'), destructive: true },
+      ],
+    });
+    if (answer === 'archive') await archive(track);
+    if (answer === 'delete') await writes.remove(habit.id);
+    return answer !== null;
+  }
+
+  return { add, edit, archive, restore, remove };
+}

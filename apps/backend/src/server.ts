@@ -1,14 +1,16 @@
 #!/usr/bin/env node
 // Starts the suggestions service.
+import { config as loadDotenv } from 'dotenv';
 import { once } from 'node:events';
 import type { AddressInfo } from 'node:net';
 import { setFlagsFromString } from 'node:v8';
-import { config as loadDotenv } from 'dotenv';
 import { buildApp } from './app';
 import { readSettings } from './config/settings';
 import { startEngine } from './engine';
 
 const UPLOAD_TIMEOUT_MS = 20_000;
+/** Longer than a load balancer's usual 60 s, so that it never reuses a connection that is closing. */
+const KEEP_ALIVE_MS = 75_000;
 
 function quit(message: string): never {
   console.error(message);
@@ -23,6 +25,7 @@ async function serve() {
   const engine = await startEngine();
   const server = buildApp(settings, engine.suggest).listen(settings.port, settings.host);
   server.requestTimeout = server.headersTimeout = UPLOAD_TIMEOUT_MS;
+  server.keepAliveTimeout = KEEP_ALIVE_MS;
   await once(server, 'listening');
 
   // Node's own report would print the error, whose message could quote a request.

@@ -85,12 +85,13 @@ test('every count, weekday and goal that a new-habit card quotes is true of the 
       const [, name, claim, done, due] = reason.match(/“([^“]*)”([^“]*?)(\d+) of (\d+)/) ?? [];
       if (!name) continue;
       const shift = Number(claim.includes('follow'));
+      const isCounted = (habit) =>
+        claim.includes('daily habits') ? habit.byWeekday.every(Boolean) : habit.name === name;
+      const isOnDay = (day) =>
+        !/better|slip/.test(claim) || payload.scheduleDays.includes((day + 7 - shift) % 7);
       const rates = request.habits
-        .find((habit) => habit.name === name)
-        .byWeekday.filter(
-          (one, day) =>
-            one && (!/better|slips/.test(claim) || payload.scheduleDays.includes((day + 7 - shift) % 7)),
-        );
+        .filter(isCounted)
+        .flatMap(({ byWeekday }) => byWeekday.filter((one, day) => one && isOnDay(day)));
       expect([+done, +due]).toEqual(
         ['done', 'due'].map((key) => rates.reduce((sum, one) => sum + one[key], 0)),
       );

@@ -1,7 +1,7 @@
+import { SUGGESTIONS_PATH } from '@life-calendar/suggestions-api/schemas';
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { join } from 'node:path';
-import { SUGGESTIONS_PATH } from '@life-calendar/suggestions-api/schemas';
 import supertest from 'supertest';
 import { readSettings } from '../src/config/settings';
 import { PERSONAS } from './personas';
@@ -27,7 +27,10 @@ test('prints one line in its whole life, whatever it is sent, and stops cleanly'
         .set('X-Forwarded-For', '192.0.2.1')
         .type('json')
         .send(body);
-    await post(PERSONAS.onMedication).expect(200);
+    await post(PERSONAS.onMedication)
+      .set('Connection', 'keep-alive')
+      .expect(200)
+      .expect('keep-alive', 'timeout=75');
     await post('{"habits": Sertraline').expect(400);
     await post({ Sertraline: 1 }).expect(400);
     await post('x'.repeat(70_000)).expect(413);

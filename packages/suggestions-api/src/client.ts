@@ -1,11 +1,9 @@
 // The one network call that the app makes.
 import type { Proposal } from '@life-calendar/domain';
 import { create, isAxiosError, type AxiosAdapter } from 'axios';
-import { answerSchema, SUGGESTIONS_PATH, type SuggestionsRequest } from './schemas';
+import { answerSchema, SUGGESTIONS_PATH, TIMEOUT_MS, type SuggestionsRequest } from './schemas';
 
-export const TIMEOUT_MS = 20_000;
-
-type SuggestionsFault = 'timeout' | 'unreachable' | 'badAnswer' | 'cancelled' | 'dailyLimit';
+type SuggestionsFault = 'timeout' | 'unreachable' | 'busy' | 'badAnswer' | 'cancelled' | 'dailyLimit';
 
 export class SuggestionsError extends Error {
   constructor(readonly fault: SuggestionsFault) {
@@ -18,6 +16,11 @@ export interface SuggestionsClient {
   ask(request: SuggestionsRequest, signal: AbortSignal): Promise<Proposal[]>;
 }
 
+function faultOf(error: unknown): SuggestionsFault {
+  if (!isAxiosError(error)) return 'badAnswer';
+  if (!error.response) return 'unreachable';
+  return [429, 503].includes(error.response.status) ? 'busy' : 'badAnswer';
+}
 export function createSuggestionsClient(baseURL: string, adapter?: AxiosAdapter): SuggestionsClient {
   const http = create({ baseURL, withCredentials: false, withXSRFToken: false, ...(adapter && { adapter }) });
   return {
@@ -33,7 +36,7 @@ export function createSuggestionsClient(baseURL: string, adapter?: AxiosAdapter)
         return answerSchema.parse(data).suggestions;
       } catch (error) {
         if (exchange.signal.aborted) throw new SuggestionsError(signal.aborted ? 'cancelled' : 'timeout');
-        throw new SuggestionsError(isAxiosError(error) && !error.response ? 'unreachable' : 'badAnswer');
+        throw new SuggestionsError(faultOf(error));
       } finally {
         clearTimeout(timer);
         signal.removeEventListener('abort', abort);

@@ -3,6 +3,8 @@ import { LIMITS, MILESTONE_TYPES, proposalSchema, textField } from '@life-calend
 import { z } from 'zod';
 
 export const SUGGESTIONS_PATH = '/v1/suggestions';
+/** How long the app waits for an answer. */
+export const TIMEOUT_MS = 20_000;
 
 export const REQUEST_LIMITS = {
   habits: 50,

@@ -2,7 +2,7 @@
 import { SUGGESTIONS_PATH } from '@life-calendar/suggestions-api/schemas';
 import type { ErrorRequestHandler } from 'express';
 import { z } from 'zod';
-import { EncoderBusy } from '../services/recognise/encoder';
+import { QueueFull } from '../services/recognise/deadlineQueue';
 
 const FAILURES = {
   400: { code: 'bad_request', message: 'The body is not valid JSON.' },
@@ -36,7 +36,7 @@ function fieldFault({ code, path }: z.core.$ZodIssue) {
 function statusOf(error: unknown): Status {
   if (error instanceof HttpFailure) return error.status;
   if (error instanceof z.ZodError) return 400;
-  if (error instanceof EncoderBusy) return 503;
+  if (error instanceof QueueFull) return 503;
   // The body parser's errors carry a status.
   const { status = 500 } = Object(error) as { status?: number };
   return status === 413 ? 413 : status < 500 ? 400 : 500;

@@ -1,49 +1,54 @@
 // The sentence encoder behind a small interface. Its thread keeps the server responsive while it works,
 // and keeps the library's process-wide error handlers out of the server.
+import { TIMEOUT_MS } from '@life-calendar/suggestions-api/schemas';
 import { once } from 'node:events';
 import { join } from 'node:path';
 import { Worker } from 'node:worker_threads';
+import { deadlineQueue } from './deadlineQueue';
 
 export const DIMENSIONS = 512;
-
-/** Waiting work, in characters, above which more is refused: about a second's worth. */
-const BACKLOG_LIMIT = 5000;
+/** The rest of the app's patience is left for the network. */
+const LONGEST_WAIT_MS = 0.8 * TIMEOUT_MS;
 /** What one call costs before its first character. */
 const CALL_COST = 50;
-
-export class EncoderBusy extends Error {}
+const USUAL_MS_PER_CHARACTER = 0.2;
 
 export interface Encoder {
   /** The name and version of the weights. */
   model: string;
-  /** Takes lower-case, non-empty texts. Rejects with `EncoderBusy` when too much is waiting. */
+  /** Takes lower-case, non-empty texts. Rejects with `QueueFull` when the answer would come too late. */
   encode: (texts: readonly string[]) => Promise<Float32Array[]>;
   stop: () => Promise<unknown>;
 }
 
-export async function startEncoder(): Promise<Encoder> {
-  const thread = new Worker(join(__dirname, 'encoderThread.js'), {
+async function startThread() {
+  const worker = new Worker(join(__dirname, 'encoderThread.js'), {
     execArgv: [],
     resourceLimits: { maxYoungGenerationSizeMb: 8, maxOldGenerationSizeMb: 128 },
   });
-  const [model] = (await once(thread, 'message')) as [string];
+  const life = new AbortController();
+  worker.on('error', () => life.abort()).on('exit', () => life.abort());
+  const reply = async <Message>() => (await once(worker, 'message', { signal: life.signal }))[0] as Message;
+  return { worker, reply, ended: life.signal, model: await reply<string>() };
+}
 
-  // The thread answers in the order asked.
-  const waiting: ((vectors: Float32Array[] | null) => void)[] = [];
-  let backlog = 0;
-  thread.on('message', (vectors) => waiting.shift()?.(vectors));
+export async function startEncoder(): Promise<Encoder> {
+  let thread = await startThread();
+  const inTurn = deadlineQueue(LONGEST_WAIT_MS, USUAL_MS_PER_CHARACTER);
 
-  async function encode(texts: readonly string[]) {
-    if (texts.length === 0) return [];
-    if (backlog > BACKLOG_LIMIT) throw new EncoderBusy();
-    const cost = CALL_COST + texts.join(' ').length;
-    backlog += cost;
-    thread.postMessage(texts);
-    const vectors = await new Promise<Float32Array[] | null>((resolve) => waiting.push(resolve));
-    backlog -= cost;
+  // A thread that exits fails the call that it was working on, and the next call starts another.
+  async function run(texts: readonly string[]) {
+    if (thread.ended.aborted) thread = await startThread();
+    thread.worker.postMessage(texts);
+    const vectors = await thread.reply<Float32Array[] | null>();
     if (!vectors) throw new Error('The encoder failed');
     return vectors;
   }
 
-  return { model, encode, stop: () => thread.terminate() };
+  return {
+    model: thread.model,
+    encode: async (texts) =>
+      texts.length === 0 ? [] : inTurn(CALL_COST + texts.join(' ').length, () => run(texts)),
+    stop: () => thread.worker.terminate(),
+  };
 }

@@ -46,6 +46,7 @@ export const suggestions = {
   faults: {
     timeout: 'No answer came within 20 seconds. Please try again.',
     unreachable: 'The suggestions server could not be reached. Please try again.',
+    busy: 'The suggestions server is busy. Please try again in a minute.',
     badAnswer: 'Something went wrong with that answer. Please try again.',
     cancelled: 'The request was cancelled.',
     dailyLimit,

@@ -43,6 +43,16 @@ async function requireConsent(db: Db, signal: AbortSignal): Promise<void> {
   if (signal.aborted || !(await profileTable.find(db))?.aiEnabled) throw new SuggestionsError('cancelled');
 }
 
+/** A request that the server turned away costs none of the day's. */
+async function refundIfBusy(error: unknown): Promise<never> {
+  if (error instanceof SuggestionsError && error.fault === 'busy') {
+    await write(async (db) => {
+      const saved = await savedAllowance.get(db);
+      if (saved?.used) await savedAllowance.set(db, { ...saved, used: saved.used - 1 });
+    });
+  }
+  throw error;
+}
 /** Resolves to the number of new cards. The request is counted before it is sent, so a failure counts too. */
 export async function askForSuggestions(
   client: SuggestionsClient,
@@ -56,7 +66,7 @@ export async function askForSuggestions(
     await savedAllowance.set(db, { day, used: used + 1 });
   });
 
-  const proposals = linkProposals(await client.ask(prepared.request, signal), prepared);
+  const proposals = linkProposals(await client.ask(prepared.request, signal).catch(refundIfBusy), prepared);
 
   return write(async (db, now) => {
     await requireConsent(db, signal);

@@ -60,8 +60,11 @@ const app = spawn(process.execPath, expoArguments, {
     ...quietEnv,
     EXPO_PUBLIC_DEMO: '1',
     EXPO_PUBLIC_BACKEND_URL: `http://${host}:${backendPort}`,
-    // Headless keeps Expo from downloading DevTools and announcing itself on the network.
-    ...(isForPhone ? { REACT_NATIVE_PACKAGER_HOSTNAME: host } : { EXPO_UNSTABLE_HEADLESS: '1' }),
+    ...(isForPhone
+      ? // Expo Go on an iPhone needs a signed-in CLI, which offline mode rules out.
+        { REACT_NATIVE_PACKAGER_HOSTNAME: host, EXPO_OFFLINE: process.env.EXPO_OFFLINE }
+      : // Headless keeps Expo from downloading DevTools and announcing itself on the network.
+        { EXPO_UNSTABLE_HEADLESS: '1' }),
   },
 });
 

@@ -68,3 +68,10 @@ test('iOS has no entitlement, background mode, permission prompt or shared folde
   expect(info).not.toMatch(/UIBackgroundModes|UsageDescription|UIFileSharingEnabled/);
   expect(info).toMatch(/NSAllowsArbitraryLoads<\/key>\s*<false\/>/);
 });
+
+test('iOS has the scene life cycle, without which a build with the iOS 27 SDK stops at launch', () => {
+  expect(generated('ios/LifeCalendar/Info.plist')).toMatch(
+    /UIApplicationSceneManifest[^]*EXExpoAppSceneDelegate/,
+  );
+  expect(generated('ios/LifeCalendar/AppDelegate.swift')).toContain('ExpoReactNativeFactoryProvider');
+});

@@ -1,5 +1,5 @@
 // Export and Restore, through the screens.
-import { zipJson } from '@life-calendar/domain/backup';
+import { zipFile } from '@life-calendar/domain/backup';
 import { backupText } from './support/app';
 import { answerWith } from './support/backend';
 import { expect, test } from './support/fixtures';
@@ -19,7 +19,7 @@ test('an export of every kind of record, restored after delete-all, exports the 
   await app.openMore('Settings');
   const before = recordsIn(await app.exportFile());
   expect(Object.values(before).filter((list) => Array.isArray(list) && list.length > 0)).toHaveLength(7);
-  await expect(app.text('Last export: 10 Jun 2026')).toBeVisible();
+  await expect(app.text('last offered on 10 Jun 2026')).toBeVisible();
 
   const zip = await app.exportFile('zip');
   await app.tap('Delete all data');
@@ -39,9 +39,9 @@ test('a refused file gets its reason and changes nothing', async ({ app }) => {
   const refused = {
     'not complete JSON': good.slice(0, -40),
     'not a Life Calendar backup': '{"habits": []}',
-    'newer version': good.replace('"version": 1', '"version": 2'),
+    'newer version': good.replace('"version": 2', '"version": 3'),
     'habitLogs[0].date': good.replace('"date":"2026-06-07"', '"date":"2026-02-30"'),
-    'over 100 MB': Buffer.from(await zipJson('huge.json', ' '.repeat(101 * 1024 * 1024))),
+    'over 100 MB': Buffer.from(await zipFile('huge.json', Buffer.alloc(101 * 1024 * 1024, ' '))),
   };
   for (const [reason, file] of Object.entries(refused)) {
     await app.chooseBackupFile(file);

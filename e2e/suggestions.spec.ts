@@ -93,3 +93,28 @@ test.describe('with the stand-in', () => {
     await expect(app.button('Get suggestions')).toBeDisabled();
   });
 });
+
+for (const [what, answer, message, left] of [
+  ['a 429', (route) => route.fulfill({ status: 429 }), /busy. Please try again/, 10],
+  ['a 503', (route) => route.fulfill({ status: 503 }), /busy. Please try again/, 10],
+  [
+    'going offline',
+    (route, context) => context.setOffline(true).then(() => route.abort('internetdisconnected')),
+    /could not be reached/,
+    9,
+  ],
+]) {
+  test(`${what} during a request adds no card, and leaves ${left} requests`, async ({
+    app,
+    page,
+    context,
+  }) => {
+    await app.restoreAsPro(withHabits({ Read: [1] }));
+    await app.tab('Suggestions');
+    await page.route('**/v1/suggestions', (route) => answer(route, context));
+    await app.tap('Get suggestions');
+    await expect(page.getByRole('alert')).toContainText(message);
+    await expect(app.text(`${left} of 10 requests left today`)).toBeVisible();
+    await expect(page.getByTestId('suggestion-card')).toHaveCount(0);
+  });
+}

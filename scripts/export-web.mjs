@@ -12,11 +12,11 @@ const { status } = spawnSync(`npx expo export --platform web --output-dir "${out
   shell: true,
   stdio: 'inherit',
   cwd: 'apps/mobile',
-  // Tests route this address to their own backend. The release is given it too, and must refuse it.
+  // The tests start a backend on 8797, and put TLS in front of it for the release.
   env: {
     ...quietEnv,
     EXPO_PUBLIC_DEMO: isRelease ? '0' : '1',
-    EXPO_PUBLIC_BACKEND_URL: 'http://127.0.0.1:8797',
+    EXPO_PUBLIC_BACKEND_URL: isRelease ? 'https://127.0.0.1:8798' : 'http://127.0.0.1:8797',
   },
 });
 process.exit(status ?? 1);

@@ -62,7 +62,7 @@ async function main(): Promise<void> {
     const path = resolve(process.env.INIT_CWD ?? '', file);
     try {
       refuseOversize((await stat(path)).size);
-      console.log(JSON.stringify(reportOn(await readBackup(await readFile(path)), today)));
+      console.log(JSON.stringify(reportOn(await readBackup(await readFile(path), today), today)));
     } catch (error) {
       console.error(
         `${file}: ${error instanceof BackupError ? describeProblem(error) : (error as Error).message}`,

@@ -1,5 +1,5 @@
 // Drives the app as a user does, through its real screens.
-import { NO_SUBSCRIPTION, toDay, verifiedEntitlement } from '@life-calendar/domain';
+import { NO_SUBSCRIPTION, runAtOnce, toDay, verifiedEntitlement } from '@life-calendar/domain';
 import { writeBackup, type Backup } from '@life-calendar/domain/backup';
 import { expect, type Locator, type Page } from '@playwright/test';
 
@@ -7,10 +7,12 @@ import { expect, type Locator, type Page } from '@playwright/test';
 export const NOW = '2026-06-10T09:00:00+01:00';
 export const TODAY = toDay(NOW);
 
-export const backupText = (backup: Backup) => writeBackup(backup, verifiedEntitlement(NO_SUBSCRIPTION, 0));
+export const backupText = (backup: Backup) =>
+  runAtOnce(writeBackup(backup, verifiedEntitlement(NO_SUBSCRIPTION, 0)));
 
 export const CONTROLS = 'button, input, textarea, [role=tab], [role=checkbox], [role=radio], [role=switch]';
 
+const SAME_SPOT = { pixels: 40, pauseMs: 550 };
 type Role = Parameters<Page['getByRole']>[0];
 
 export class App {
@@ -29,8 +31,36 @@ export class App {
     this.inFront(this.page.getByRole('checkbox', { name: `${habitName}, streak` }));
   text = (text: string | RegExp) => this.inFront(this.page.getByText(text));
 
-  press(control: Locator) {
-    return control.click();
+  private lastTap = { x: 0, y: 0, time: 0 };
+
+  /** A person pauses before a second tap on one spot, which the app would otherwise take for a double tap. */
+  async press(control: Locator) {
+    await control.hover();
+    const box = (await control.boundingBox())!;
+    const [x, y] = [box.x + box.width / 2, box.y + box.height / 2];
+    if (Math.hypot(x - this.lastTap.x, y - this.lastTap.y) < SAME_SPOT.pixels)
+      await this.page.waitForTimeout(Math.max(0, this.lastTap.time + SAME_SPOT.pauseMs - Date.now()));
+    await control.click();
+    this.lastTap = { x, y, time: Date.now() };
+  }
+
+  /** The second tap comes once `shown` is there. Clicks' clock stands still, so that a slow machine changes nothing. */
+  async doubleTap(control: Locator, shown: Locator) {
+    await this.page.evaluate(
+      () => void Object.defineProperty(MouseEvent.prototype, 'timeStamp', { value: -1e6 }),
+    );
+    await this.press(control);
+    await shown.waitFor();
+    await this.page.waitForTimeout(SAME_SPOT.pauseMs);
+    await this.page.mouse.click(this.lastTap.x + 2, this.lastTap.y + 2);
+    await this.page.waitForTimeout(SAME_SPOT.pauseMs);
+  }
+
+  /** Moves the device's clock, and launches the app again. */
+  async relaunchAt(instant: string) {
+    await this.page.clock.setSystemTime(new Date(instant));
+    await this.page.reload();
+    await this.page.getByRole('tab', { name: 'Life' }).waitFor();
   }
 
   tap = (name: string | RegExp) => this.press(this.button(name));
@@ -110,7 +140,13 @@ export class App {
     await this.tap('Go to a year or date');
     await this.fillDate('A date', isoDate);
     await this.tap('Open this day');
-    await expect(this.button('Next day')).toBeVisible();
+    await this.sheetShown();
+  }
+
+  /** Waits for Day Detail to finish sliding up. */
+  async sheetShown() {
+    await expect(this.button('Next day')).toBeInViewport({ ratio: 1 });
+    await this.button('Close').hover();
   }
 
   /** From Settings. */

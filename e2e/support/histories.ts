@@ -37,11 +37,13 @@ export function withHabits(doneDaysAgo: Record<string, number[]>): Backup {
 }
 
 /** Two years of everything, with one habit archived. */
-export function fullLife(): Backup {
-  const backup = sampleBackup({ today: TODAY, habits: 6 });
-  const last = backup.habits.pop()!;
-  backup.habits.push(
-    withPeriods(last, [...last.periods, { ...last.periods[0]!, from: daysAgo(20), state: 'archived' }]),
+export const fullLife = () => archived(sampleBackup({ today: TODAY, habits: 6 }), 'Drink water');
+
+export function archived(backup: Backup, ...names: string[]): Backup {
+  const habits = backup.habits.map((habit) =>
+    names.includes(habit.name)
+      ? withPeriods(habit, [...habit.periods, { ...habit.periods[0]!, from: daysAgo(20), state: 'archived' }])
+      : habit,
   );
-  return backup;
+  return { ...backup, habits };
 }

@@ -1,7 +1,7 @@
 // Runs the report command on generated files.
 import { afterAll, expect, test } from '@jest/globals';
 import { NO_SUBSCRIPTION, toDay, verifiedEntitlement } from '@life-calendar/domain';
-import { writeBackup, zipJson } from '@life-calendar/domain/backup';
+import { writeBackup } from '@life-calendar/domain/backup';
 import { sampleBackup } from '@life-calendar/domain/sample';
 import { requestSchema } from '@life-calendar/suggestions-api';
 import { spawnSync } from 'node:child_process';

@@ -73,6 +73,7 @@ export const milestone = (when, details = {}) => ({
   person: null,
   recursYearly: false,
   note: null,
+  goalId: null,
   ...details,
 });
 

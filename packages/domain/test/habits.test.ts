@@ -154,7 +154,8 @@ describe('periods', () => {
     const story = created('06-10')
       .done('06-08', '06-09')
       .change('06-10', { scheduleDays: [5] });
-    expect(periodsOf(story)).toEqual(['06-08 active 0123456', '06-10 active 5']);
+    expect(periodsOf(story)).toEqual(['06-10 active 5']);
+    expect(statusOn(story.on('06-10'), day('06-08'))).toBe('done');
   });
 
   test('an archived habit is listed only on the days when it ran', () => {
@@ -196,7 +197,7 @@ describe('bands and rates', () => {
         .on(0),
     );
     expect(bandOf(tracks, 0)).toBe(band);
-    expect(progressOn(tracks, TODAY)).toEqual({ done, due });
+    expect(progressOn(tracks, TODAY)).toEqual({ done, due, extras: 0 });
   });
 
   test('the 30-day window is today, once done, and the 29 days before', () => {
@@ -215,4 +216,12 @@ describe('bands and rates', () => {
   ])('%i of %i prints as %s', (done, due, percent) => {
     expect(percentOf({ done, due })).toBe(percent);
   });
+});
+
+test('on a new Mon/Wed/Fri habit, a tick last Sunday is an extra, and makes no miss under a new schedule either', () => {
+  const story = created('06-11', { scheduleDays: MON_WED_FRI }).done('06-07');
+  for (const { on } of [story, story.change('06-11', { scheduleDays: DAILY })]) {
+    expect(statusOn(on('06-11'), day('06-07'))).toBe('extra');
+    expect(rateOf(on('06-11'))).toEqual({ done: 0, due: 0 });
+  }
 });

@@ -4,6 +4,7 @@ import {
   BANDS,
   bandsBetween,
   buildTrack,
+  checkBlock,
   checkOffsByHabit,
   localMoment,
   NO_CHECK_OFFS,
@@ -14,7 +15,7 @@ import {
   toDay,
   withPeriods,
 } from '../src';
-import { created, DAILY, day, iso } from './builder';
+import { BIRTH, created, DAILY, day, iso } from './builder';
 import * as slow from './slowRules';
 
 // These weeks hold a clock change in every zone that has one.
@@ -101,7 +102,11 @@ test('a change of terms never repaints the past or drops a check-off, and holds 
       let chosen = { state: 'active', scheduleDays };
       for (const { daysLater, doneDaysAgo, change } of steps) {
         date = slow.shifted(date, daysLater);
-        const before = story.done(doneDaysAgo.map((ago) => slow.shifted(date, -ago)));
+        const before = story.done(
+          doneDaysAgo
+            .map((ago) => slow.shifted(date, -ago))
+            .filter((each) => !checkBlock(story.on(date), day(each), BIRTH)),
+        );
         story = before.change(date, change);
         chosen = { ...chosen, ...change };
 

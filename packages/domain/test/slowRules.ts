@@ -28,7 +28,11 @@ export function datesBetween(first, last) {
 
 export function isDue({ periods, done }, date) {
   let period = periods.filter(({ from }) => from <= date).pop();
-  if (!period && done.some((doneDate) => doneDate <= date)) period = periods[0];
+  if (
+    !period &&
+    done.some((doneDate) => doneDate <= date && periods[0].scheduleDays.includes(weekday(doneDate)))
+  )
+    period = periods[0];
   return period?.state === 'active' && period.scheduleDays.includes(weekday(date));
 }
 

@@ -1,5 +1,5 @@
 // Runs every search over a history, in slices or all at once.
-import type { History } from '@life-calendar/domain';
+import { runAtOnce, type History, type Work } from '@life-calendar/domain';
 import { comebackFindings } from './facts/comeback';
 import { lastYearFindings, monthFindings } from './facts/comparisons';
 import { bestStartFindings, showingUpFindings } from './facts/firstWeeks';
@@ -9,7 +9,7 @@ import { reboundFindings } from './facts/rebound';
 import { streakFindings } from './facts/streaks';
 import { untouchedFindings } from './facts/untouched';
 import { usualTimeFindings } from './facts/usualTime';
-import type { Finding, Work } from './finding';
+import type { Finding } from './finding';
 import { moodLinkOf, type MoodLink } from './moodLink';
 import { moodFindings } from './patterns/mood';
 import { pairFindings } from './patterns/pair';
@@ -59,11 +59,6 @@ export function* analyse(history: History): Work<Analysis> {
   return { findings: bestFirst(findings), moodLink, waits: waitsOf(scope, moodLink.days) };
 }
 
-export function analysisOf(history: History): Analysis {
-  const work = analyse(history);
-  let step = work.next();
-  while (!step.done) step = work.next();
-  return step.value;
-}
+export const analysisOf = (history: History) => runAtOnce(analyse(history));
 
 export const findingsOf = (history: History) => analysisOf(history).findings;

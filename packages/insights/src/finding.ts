@@ -107,6 +107,3 @@ export type Finding = { [Type in FindingType]: FindingOf<Type> }[FindingType];
 
 export const PATTERN_TYPES = ['weekday', 'shift', 'pair', 'mood'] as const;
 export type PatternType = (typeof PATTERN_TYPES)[number];
-
-/** A computation that pauses often, so that its caller can answer taps in between. */
-export type Work<Result> = Generator<void, Result, void>;

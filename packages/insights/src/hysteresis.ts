@@ -1,5 +1,5 @@
 // Keeps a finding near its threshold from coming and going, without remembering anything.
-import type { Work } from './finding';
+import type { Work } from '@life-calendar/domain';
 
 /** `shown` is enough to bring a finding up; `held` is only enough to keep it there. */
 export type Standing = 'shown' | 'held' | 'dropped';

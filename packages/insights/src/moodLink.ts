@@ -1,6 +1,6 @@
 // Mood against the share of the day's habits that were done.
-import { BANDS, bandsBetween, progressOn, type Band, type Day } from '@life-calendar/domain';
-import type { Direction, MoodGroup, Work } from './finding';
+import { BANDS, bandsBetween, progressOn, type Band, type Day, type Work } from '@life-calendar/domain';
+import type { Direction, MoodGroup } from './finding';
 import { standingAgainst, withHysteresis } from './hysteresis';
 import { moodGroup } from './moodGroups';
 import { MOOD_BAR } from './patterns/mood';

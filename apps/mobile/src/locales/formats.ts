@@ -1,15 +1,8 @@
 // Dates, times, weekdays and rates as the user's region writes them.
-import {
-  fromCivil,
-  MS_PER_DAY,
-  percentOf,
-  toMinute,
-  weekdaysFrom,
-  type Day,
-  type Rate,
-  type TypedDate,
-} from '@life-calendar/domain';
-import { currentRegion } from './region';
+import { MS_PER_DAY, percentOf, toMinute, weekdaysFrom, type Day, type Rate } from '@life-calendar/domain';
+import { dateLocale, GREGORIAN } from './dateLocale';
+import { isolate } from './isolate';
+import { currentRegion, perRegion } from './region';
 import { t } from './translate';
 
 const DATE_STYLES = {
@@ -20,28 +13,14 @@ const DATE_STYLES = {
   dayMonth: { day: 'numeric', month: 'short' },
   monthYear: { month: 'long', year: 'numeric' },
   month: { month: 'short' },
-  numeric: { day: '2-digit', month: '2-digit', year: 'numeric' },
 } satisfies Record<string, Intl.DateTimeFormatOptions>;
 
-const dateFormats = new Map<string, Intl.DateTimeFormat>();
-
 export function formatDay(day: Day, style: keyof typeof DATE_STYLES = 'date'): string {
-  const { languageTag } = currentRegion();
-  let format = dateFormats.get(languageTag + style);
-  if (!format) {
-    // Dates are typed in the Gregorian calendar, so they are shown in it too.
-    const fixed = { timeZone: 'UTC', calendar: 'gregory', numberingSystem: 'latn' };
-    format = new Intl.DateTimeFormat(languageTag, { ...DATE_STYLES[style], ...fixed });
-    dateFormats.set(languageTag + style, format);
-  }
+  const format = perRegion(
+    style,
+    () => new Intl.DateTimeFormat(dateLocale(), { ...DATE_STYLES[style], ...GREGORIAN }),
+  );
   return format.format(day * MS_PER_DAY);
-}
-
-/** The order in which the region writes a date's parts. */
-export function datePartOrder(): (keyof TypedDate)[] {
-  const sample = formatDay(fromCivil(2033, 11, 22), 'numeric');
-  const places = { day: sample.indexOf('22'), month: sample.indexOf('11'), year: sample.indexOf('33') };
-  return (['day', 'month', 'year'] as const).slice().sort((a, b) => places[a] - places[b]);
 }
 
 /** Formats `HH:mm`, in a way that the time field reads back. */
@@ -60,11 +39,11 @@ export function weekdayName(weekday: number, form: 'long' | 'plural' | 'short' |
 /** The weekdays in the order in which they are shown, everywhere. */
 export const weekOrder = () => weekdaysFrom(currentRegion().firstWeekday);
 
-export const formatList = (items: readonly string[]) => items.join(t('common.listSeparator'));
+export const formatList = (items: readonly string[]) => items.map(isolate).join(t('common.listSeparator'));
 
 /** Facts on one line, with the absent ones left out. */
 export const formatFacts = (...facts: (string | null | false | undefined)[]) =>
-  facts.filter(Boolean).join(t('common.factSeparator'));
+  facts.flatMap((fact) => (fact ? isolate(fact) : [])).join(t('common.factSeparator'));
 
 export function formatSchedule(scheduleDays: readonly number[]): string {
   if (scheduleDays.length === 7) return t('common.everyDay');

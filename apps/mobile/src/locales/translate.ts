@@ -1,6 +1,7 @@
 // Looks up a string by its typed key.
 import { I18n } from 'i18n-js';
 import { en } from './en';
+import { isolate } from './isolate';
 import { formatNumber } from './region';
 
 type KeysOf<Strings> = {
@@ -17,7 +18,7 @@ const i18n = new I18n({ en }, { locale: 'en', defaultLocale: 'en', enableFallbac
 i18n.interpolate = (_, message, values) =>
   message.replace(/%\{(\w+)\}/g, (_placeholder, name: string) => {
     const value: unknown = values[name];
-    return typeof value === 'number' ? formatNumber(value) : String(value);
+    return typeof value === 'number' ? formatNumber(value) : isolate(String(value));
   });
 
 /** Numbers are printed in the device's format, and `count` picks the plural. */

@@ -1,10 +1,17 @@
-// Keeps the keyboard and screen readers to the screen in front.
+// Keeps the keyboard, screen readers and the toast to the screen in front.
 import { useIsFocused } from '@react-navigation/native';
-import type { ReactNode } from 'react';
+import { useContext, type ReactNode } from 'react';
 import { Covered } from '../components/common/overlays/Covered';
+import { ToastContext } from '../components/common/overlays/ToastSlot';
 
 function FocusedOnly({ children }: { children: ReactNode }) {
-  return <Covered isCovered={!useIsFocused()}>{children}</Covered>;
+  const isFocused = useIsFocused();
+  const toast = useContext(ToastContext);
+  return (
+    <ToastContext value={isFocused ? toast : null}>
+      <Covered isCovered={!isFocused}>{children}</Covered>
+    </ToastContext>
+  );
 }
 
 export const focusedOnlyLayout = ({ children }: { children: ReactNode }) => (

@@ -6,6 +6,7 @@ import { useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from '../components/common/content/AppText';
 import { Icon } from '../components/common/content/Icon';
+import { GuardedPressable } from '../components/common/controls/GuardedPressable';
 import { size, space, useColors } from '../constants/theme';
 import { useReminderSync, useReminderTaps } from '../hooks/flows/useReminders';
 import { useTracks } from '../hooks/queries/tracks';
@@ -53,6 +54,8 @@ export function TabNavigator() {
 
           tabBarActiveTintColor: colors.accent,
           tabBarInactiveTintColor: colors.caption,
+          // As a link, the tab would load a page when its press is ignored.
+          tabBarButton: ({ href: _href, ref: _ref, ...button }) => <GuardedPressable {...button} />,
           tabBarLabelPosition: 'below-icon',
           tabBarStyle: { height: size.tabBar + bottom, paddingHorizontal: margin + space.xs },
         }}

@@ -6,10 +6,13 @@ interface EntitlementState {
   entitlement: StoreAnswer;
   isPro: boolean;
   checkFailed: boolean;
+  /** The last purchase is waiting for the store's approval. */
+  isPurchasePending: boolean;
 }
 
 export const useEntitlementStore = create<EntitlementState>(() => ({
   entitlement: NO_SUBSCRIPTION,
   isPro: false,
   checkFailed: false,
+  isPurchasePending: false,
 }));

@@ -11,7 +11,7 @@ interface ToastRequest {
 interface Question<Answer extends string> {
   title: string;
   message: string;
-  choices: { answer: Answer; label: string; destructive?: boolean }[];
+  choices: { answer: Answer; label: string; kind?: 'outline'; destructive?: boolean }[];
   /** The label of the way out, which answers null. */
   cancelLabel?: string;
 }
@@ -28,6 +28,8 @@ export function showToast(message: string, action?: ToastRequest['action']): voi
   useFeedbackStore.setState({ toast: { message, action } });
 }
 
+export const offerUndo = (message: string, undo: () => unknown) =>
+  showToast(message, { label: t('common.undo'), onPress: () => void undo() });
 export const hideToast = () => useFeedbackStore.setState({ toast: null });
 
 export function ask<Answer extends string>(question: Question<Answer>): Promise<Answer | null> {
@@ -41,6 +43,9 @@ export function ask<Answer extends string>(question: Question<Answer>): Promise<
   });
 }
 
+/** A message that must be read before going on. */
+export const tell = (title: string, message: string) =>
+  ask({ title, message, choices: [], cancelLabel: t('common.ok') });
 type Confirmation = Omit<Question<string>, 'choices'> & { label: string; destructive?: boolean };
 
 /** A question with one way forward. Resolves to whether the user took it. */

@@ -1,16 +1,18 @@
 // The user's data on screen: faults, restoring, a lapse, and deleting it all.
+import { toDay } from '@life-calendar/domain';
+import { sampleBackup } from '@life-calendar/domain/sample';
 import { screen } from '@testing-library/react-native';
 import { reloadAppAsync } from 'expo';
 import * as dots from '../../src/components/life/YearDots';
-import { backupJson } from '../../src/services/backup/records';
+import { backupJson, replaceRecords } from '../../src/services/backup/records';
 import { standInStore } from '../../src/services/billing/standIn';
 import { useSuggestionStore } from '../../src/store/suggestionStore';
-import { launch, press, typeInto } from '../support/app';
+import { launch, press, pressEach, relaunch, typeInto } from '../support/app';
 import { addEveryRecord, MARKER } from '../support/everyRecord';
 import { offerToPicker, sharedFile } from '../support/files';
 import { dismissAllNotificationsAsync, pending, permission } from '../support/notifications';
 import { addHabits, isPro, onboard, storeSays } from '../support/records';
-import { setDatabaseFile, setWritesFailing, sql } from '../support/sqlite';
+import { nativeModule, setDatabaseFile, setWritesFailing, sql } from '../support/sqlite';
 
 const onboarding = () => screen.queryByRole('button', { name: 'Show my life' });
 
@@ -102,4 +104,32 @@ test('delete-all also clears reminders, export files and the request in flight',
   expect(leftovers()).toEqual([false, false, false]);
   expect(dismissAllNotificationsAsync).toHaveBeenCalled();
   expect(await isPro()).toBe(true);
+});
+
+test('with the storage full, delete-all still clears the rest, says what is left, and finishes next time', async () => {
+  await addEveryRecord();
+  await launch();
+  const { execAsync } = nativeModule.NativeDatabase.prototype;
+  const exec = jest
+    .spyOn(nativeModule.NativeDatabase.prototype, 'execAsync')
+    .mockImplementation((source) =>
+      source.includes('VACUUM') ? Promise.reject(new Error('disk is full')) : execAsync(source),
+    );
+  await pressEach('More', /^Settings/, /^Export as JSON/, /^Delete all data/, 'Delete everything');
+  exec.mockImplementation(execAsync).mockClear();
+  expect([pending.size, sharedFile().exists]).toEqual([0, false]);
+  expect(screen.getByText('Your records are deleted')).toBeOnTheScreen();
+  await relaunch();
+  expect(exec).toHaveBeenCalledWith('VACUUM');
+});
+
+test('More mentions 60 days without an export, and a share that may have been cancelled is not called one', async () => {
+  await onboard();
+  await replaceRecords(sampleBackup({ today: toDay('2026-06-10'), habits: 3, days: 90 }));
+  await launch();
+  // expo-sharing resolves alike whether or not the user cancels.
+  await pressEach('More', /^Time for an export/);
+  expect(screen.queryByText('Time for an export?')).toBeNull();
+  await press(/^Settings/);
+  expect(screen.getByText(/offered on 10 Jun 2026.*cannot tell whether you kept it/)).toBeOnTheScreen();
 });

@@ -8,7 +8,7 @@ const onChange = jest.fn();
 
 function openPicker(value: string) {
   render(<TimeField label="Time" value={value} error={undefined} onChange={onChange} onLeave={() => {}} />);
-  fireEvent.press(screen.getByRole('button', { name: 'Choose from a clock' }));
+  fireEvent.press(screen.getByRole('button', { name: 'Choose from a clock' }), { nativeEvent: {} });
 }
 
 afterEach(() => jest.restoreAllMocks());

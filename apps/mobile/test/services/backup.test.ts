@@ -3,9 +3,10 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
+import { eraseRecords } from '../../src/services/backup/erase';
 import { exportBackup, lastExportDay, readPickedBackup } from '../../src/services/backup/exports';
 import { backupFiles } from '../../src/services/backup/files';
-import { backupJson, eraseRecords, replaceRecords } from '../../src/services/backup/records';
+import { backupJson, replaceRecords } from '../../src/services/backup/records';
 import { readClock } from '../../src/services/clock/clock';
 import { loadProfile } from '../../src/services/records/profile';
 import { device } from '../support/device';
@@ -29,8 +30,9 @@ test.each(['json', 'zip'])(
     });
     expect(await lastExportDay()).toBe(readClock().day);
 
-    offerToPicker(await sharedFile().bytes());
+    const file = await sharedFile().bytes();
     await eraseRecords();
+    offerToPicker(file);
     device.zone = 'America/Los_Angeles';
     await replaceRecords(await pickBackup());
     await reopen();

@@ -3,7 +3,7 @@ import { readBackup } from '@life-calendar/domain/backup';
 import { readFileSync } from 'node:fs';
 import { replaceRecords } from '../../src/services/backup/records';
 import { openDatabase, read } from '../../src/services/database/connection';
-import { migrate, MIGRATIONS, NewerDatabaseError } from '../../src/services/database/migrations';
+import { migrate, MIGRATIONS, NewerDatabaseError } from '../../src/services/database/migrations/migrate';
 import { listGoals, saveGoal } from '../../src/services/records/goals';
 import { editHabit, listHabits, removeHabit } from '../../src/services/records/habits';
 import { searchEntries } from '../../src/services/records/journal';
@@ -19,7 +19,7 @@ import {
   storeSays,
   tick,
 } from '../support/records';
-import { setDatabaseFile, setWritesFailing, sql } from '../support/sqlite';
+import { nativeModule, setDatabaseFile, setWritesFailing, sql } from '../support/sqlite';
 
 const fixture = (name: string) => Uint8Array.from(readFileSync(`${__dirname}/../fixtures/${name}`));
 
@@ -77,12 +77,22 @@ test('a newer database is refused, and left as it was', async () => {
 test('a failed migration leaves no trace, and keeps the steps before it', async () => {
   await onboard();
   await addHabits('Walk');
-  const steps = [...MIGRATIONS, 'CREATE TABLE added (id)', 'DELETE FROM habits; SELECT * FROM absent'];
+  const steps = [
+    ...MIGRATIONS,
+    (db) => db.execAsync('CREATE TABLE added (id)'),
+    (db) => db.execAsync('DELETE FROM habits; SELECT * FROM absent'),
+  ];
   await expect(read((db) => migrate(db, steps))).rejects.toThrow('no such table');
   expect(sql('PRAGMA user_version')).toEqual([[MIGRATIONS.length + 1]]);
   expect(await listHabits()).toHaveLength(1);
 });
 
+test('an app that is mounted again opens no second handle', async () => {
+  await onboard();
+  const open = jest.spyOn(nativeModule.NativeDatabase.prototype, 'initAsync');
+  await openDatabase();
+  expect(open).not.toHaveBeenCalled();
+});
 test('habits without a profile are not taken for a first run', async () => {
   await onboard();
   await addHabits('Walk');
@@ -99,6 +109,13 @@ describe('the files of version 1', () => {
     expect([format, version, entitlement.tier]).toEqual([expect.any(String), 1, 'pro']);
     expect(await exported()).toMatchObject(records);
     expect(await searchEntries('drop table', 0, 9)).toHaveLength(1);
+    expect((await exported()).goalProgress.map(({ kind }) => kind)).toEqual([
+      'start',
+      'log',
+      'log',
+      'log',
+      'log',
+    ]);
   }
 
   beforeEach(() => setNow('2026-06-10 12:00'));
@@ -109,6 +126,16 @@ describe('the files of version 1', () => {
     await expectEveryRecord();
   });
 
+  test('a milestone is linked to the goal with its title', async () => {
+    await openDatabase();
+    setDatabaseFile(fixture('version-1.db'));
+    await read((db) =>
+      db.execAsync(`UPDATE milestones SET type = 'goal_reached', title = (SELECT title FROM goals)`),
+    );
+    await reopen();
+    const { milestones, goals } = await exported();
+    expect(milestones[0].goalId).toBe(goals[0].id);
+  });
   test('the backup restores whole', async () => {
     await openDatabase();
     await replaceRecords(await readBackup(fixture('version-1.json')));

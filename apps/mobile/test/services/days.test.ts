@@ -1,5 +1,5 @@
 // Check-offs and schedules under a moving clock and zone.
-import { bandsBetween, BANDS, rateBetween, toDay } from '@life-calendar/domain';
+import { BANDS, bandsBetween, rateBetween, statusOn, toDay } from '@life-calendar/domain';
 import { readClock } from '../../src/services/clock/clock';
 import { setCheckOff } from '../../src/services/records/checkOffs';
 import { addHabit, archiveHabit, editHabit, restoreHabit } from '../../src/services/records/habits';
@@ -113,4 +113,18 @@ test('a zone given as an offset is understood, and an unknown one does not stop 
   expect(readClock()).toMatchObject({ day: toDay('2026-06-10'), minute: 16 * 60 });
   device.zone = 'Nowhere/Unknown';
   expect(readClock().zone).toBe(new Intl.DateTimeFormat().resolvedOptions().timeZone);
+});
+
+test.each([
+  ['an archive', archiveHabit],
+  ['a new schedule', (id) => editHabit(id, { scheduleDays: [1] })],
+])('%s that waited for a check-off starts today once that is undone', async (_, change) => {
+  await onboard();
+  const [id] = await addHabits('Walk');
+  await tick(id, '2026-06-10');
+  await change(id);
+  expect(statusOn((await storedTracks())[0], toDay('2026-06-10'))).toBe('done');
+  await setCheckOff(id, toDay('2026-06-10'), false);
+  setNow('2026-06-11 09:00');
+  expect(statusOn((await storedTracks())[0], toDay('2026-06-10'))).toBe('notDue');
 });

@@ -52,7 +52,7 @@ test('ten logs of 0.1 reach 1, and only the tenth offers a milestone', async () 
 test('falling back reopens a goal, whose milestone is not offered a second time', async () => {
   const id = await addGoal({ current: '9' });
   expect(await logProgress(id, '1', 1)).toMatchObject({ status: 'reached' });
-  await saveMilestone(undefined, milestoneDraft({ title: 'Read books', type: 'goal_reached' }));
+  await saveMilestone(undefined, milestoneDraft({ title: 'Read books', type: 'goal_reached', goalId: id }));
   await logProgress(id, '1', -1);
   expect((await goal()).status).toBe('open');
   expect(await logProgress(id, '1', 1)).toBeNull();

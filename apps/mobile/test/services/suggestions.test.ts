@@ -1,5 +1,5 @@
 // Asking for suggestions: the daily count, each failure, and answers that come too late.
-import { eraseRecords } from '../../src/services/backup/records';
+import { eraseRecords } from '../../src/services/backup/erase';
 import { addHabit, removeHabit } from '../../src/services/records/habits';
 import { setAiEnabled } from '../../src/services/records/profile';
 import {

@@ -47,3 +47,12 @@ export async function comeToForeground() {
   act(() => jest.mocked(AppState.addEventListener).mock.calls.forEach(([, listener]) => listener('active')));
   await settle();
 }
+
+export async function pressEach(...names: (string | RegExp)[]) {
+  for (const name of names) await press(name);
+}
+
+export async function relaunch() {
+  screen.unmount();
+  await launch();
+}

@@ -64,6 +64,7 @@ export const milestoneDraft = (details = {}) => ({
   person: '',
   recursYearly: true,
   note: '',
+  goalId: null,
   ...details,
 });
 
@@ -82,7 +83,7 @@ export async function storedTracks() {
 
 export const isPro = () => read((db) => hasPro(db, readClock()));
 
-export const exported = async () => readBackup(new TextEncoder().encode(await backupJson()));
+export const exported = async () => readBackup(new TextEncoder().encode(await backupJson()), readClock().day);
 
 export const refused = (promise: Promise<unknown>, reason: string) =>
   expect(promise).rejects.toMatchObject({ reason });

@@ -37,16 +37,18 @@ export const sql = (source: string) => connection.exec(source)[0]?.values ?? [];
 
 export const setWritesFailing = (isFailing: boolean) => sql(`PRAGMA query_only = ${isFailing}`);
 
+// The app keeps one handle, so the file is opened again behind it after each close.
+const connect = () => (connection ??= new engine.Database(file));
+
 class NativeDatabase {
   async initAsync() {
     await loadEngine();
-    connection ??= new engine.Database(file);
   }
   async execAsync(source) {
-    connection.exec(source);
+    connect().exec(source);
   }
   async prepareAsync(native, source) {
-    native.statement = connection.prepare(source);
+    native.statement = connect().prepare(source);
   }
 }
 

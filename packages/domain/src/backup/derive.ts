@@ -22,7 +22,13 @@ function settledGoals(backup: Backup): Pick<Backup, 'goals' | 'goalProgress'> {
     if (delta !== 0) {
       let id = `${goal.id}:start`;
       while (takenIds.has(id)) id += '+';
-      goalProgress.push({ id, goalId: goal.id, date: backup.exportedAt.slice(0, 10), delta });
+      goalProgress.push({
+        id,
+        goalId: goal.id,
+        date: backup.exportedAt.slice(0, 10),
+        delta,
+        kind: sum === undefined ? 'start' : 'edit',
+      });
     }
     return withGoalStatus({ ...goal, current });
   });

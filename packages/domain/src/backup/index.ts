@@ -1,4 +1,5 @@
-export { BackupError, refuseOversize, type Backup, type BackupFault } from './format';
+export { BackupError, isOversize, refuseOversize, type Backup, type BackupFault } from './format';
 export { readBackup } from './read';
+export { goalIdsByTitle, startingDeltaIds } from './upgrade';
 export { writeBackup } from './write';
-export { zipJson } from './zip';
+export { zipFile } from './zip';

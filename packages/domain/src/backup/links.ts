@@ -1,42 +1,35 @@
 // Checks between a backup's records, which no single record's schema can make.
-import { BackupError, type Backup } from './format';
+import { mapInSteps, type Work } from '../work/slices';
+import { BackupError, LIST_NAMES, type Backup, type ListName } from './format';
 
-function distinctKeys<Item>(
+function* distinctKeys<Item>(
   list: string,
   items: readonly Item[],
   keyOf: (item: Item) => string,
-): Set<string> {
+): Work<Set<string>> {
   const keys = new Set<string>();
-  items.forEach((item, index) => {
+  yield* mapInSteps(items, (item, index) => {
     if (keys.add(keyOf(item)).size === index) throw new BackupError('repeated', `${list}[${index}]`);
   });
   return keys;
 }
 
-function requireKnown<Field extends string>(
-  list: string,
-  items: readonly Record<Field, string | null>[],
-  field: Field,
-  ids: Set<string>,
-): void {
-  const index = items.findIndex((item) => item[field] !== null && !ids.has(item[field]));
-  if (index >= 0) throw new BackupError('orphan', `${list}[${index}].${field}`);
+interface Linked {
+  id: string;
+  habitId?: string | null;
+  goalId?: string | null;
 }
 
-export function checkLinks(backup: Backup): void {
-  const idsIn = (list: Exclude<keyof Backup, 'exportedAt' | 'profile'>) =>
-    distinctKeys<{ id: string }>(list, backup[list], (record) => record.id);
-  const habitIds = idsIn('habits');
-  const goalIds = idsIn('goals');
-  (['habitLogs', 'milestones', 'goalProgress', 'journalEntries', 'suggestions'] as const).forEach(idsIn);
-  distinctKeys('habitLogs', backup.habitLogs, (log) => log.date + log.habitId);
-  backup.habits.forEach((habit, index) =>
-    distinctKeys(`habits[${index}].periods`, habit.periods, (p) => p.from),
-  );
-
-  requireKnown('habits', backup.habits, 'goalId', goalIds);
-  requireKnown('habitLogs', backup.habitLogs, 'habitId', habitIds);
-  requireKnown('goalProgress', backup.goalProgress, 'goalId', goalIds);
-  requireKnown('suggestions', backup.suggestions, 'habitId', habitIds);
-  requireKnown('suggestions', backup.suggestions, 'goalId', goalIds);
+export function* checkLinks(backup: Backup): Work<void> {
+  const ids = {} as Record<ListName, Set<string>>;
+  for (const list of LIST_NAMES) ids[list] = yield* distinctKeys<Linked>(list, backup[list], ({ id }) => id);
+  yield* distinctKeys('habitLogs', backup.habitLogs, (log) => log.date + log.habitId);
+  for (const [index, { periods }] of backup.habits.entries())
+    yield* distinctKeys(`habits[${index}].periods`, periods, ({ from }) => from);
+  for (const list of LIST_NAMES) {
+    yield* mapInSteps<Linked, void>(backup[list], ({ habitId, goalId }, index) => {
+      if (habitId && !ids.habits.has(habitId)) throw new BackupError('orphan', `${list}[${index}].habitId`);
+      if (goalId && !ids.goals.has(goalId)) throw new BackupError('orphan', `${list}[${index}].goalId`);
+    });
+  }
 }

@@ -1,67 +1,83 @@
 // Turns a file's bytes into a whole, valid backup, or says what is wrong with it.
 import { z } from 'zod';
-import { FORM_FAULTS } from '../input/fields';
+import { toDay, type Day } from '../calendar/days';
+import { goalProgressSchema } from '../goals/goal';
+import { FORM_FAULTS, instantField } from '../input/fields';
+import { profileSchema } from '../profile/profile';
+import { mapInSteps, runInSlices, type Work } from '../work/slices';
 import { withDerivedFields } from './derive';
 import {
   BACKUP_FORMAT,
   BACKUP_VERSION,
   BackupError,
-  backupSchema,
-  MAX_BYTES,
+  LIST_NAMES,
+  RECORD_SCHEMAS,
   refuseOversize,
   type Backup,
-  type BackupFault,
+  type ListName,
 } from './format';
+import { parseJsonObject } from './json';
 import { checkLinks } from './links';
-import { isZip, unzipJson } from './zip';
+import { withVersion2Fields } from './upgrade';
+import { isZip, unzipFiles } from './zip';
 
-const headerSchema = z.object({ format: z.literal(BACKUP_FORMAT), version: z.unknown().optional() });
+const headerSchema = z.looseObject({ format: z.literal(BACKUP_FORMAT) });
+const preambleSchema = z.object({
+  version: z.int().min(1),
+  exportedAt: instantField,
+  profile: profileSchema,
+});
+const SCHEMAS_IN_FILE = { ...RECORD_SCHEMAS, goalProgress: goalProgressSchema.partial({ kind: true }) };
 
-/** No record spends fewer than 30 bytes for each bracket that it opens. */
-const MAX_BRACKETS = MAX_BYTES / 30;
-
-/** JSON.parse would take gigabytes over tens of millions of empty records. */
-function refuseSwarm(text: string): void {
-  let count = 0;
-  for (const bracket of '{[') {
-    for (let at = text.indexOf(bracket); at >= 0; at = text.indexOf(bracket, at + 1)) {
-      if (++count > MAX_BRACKETS) throw new BackupError('tooManyRecords');
-    }
-  }
+function check<Value>(schema: z.ZodType<Value>, value: unknown, ...place: (string | number)[]): Value {
+  const result = schema.safeParse(value);
+  if (result.success) return result.data;
+  const { message, path } = result.error.issues[0]!;
+  const fault = FORM_FAULTS.find((known) => known === message) ?? 'badValue';
+  throw new BackupError(fault, z.core.toDotPath([...place, ...path]));
 }
 
-function orFault<Value>(fault: BackupFault, read: () => Value): Value {
-  try {
-    return read();
-  } catch {
-    throw new BackupError(fault);
-  }
+const looseKey = (key: string) => key.toLowerCase().replace(/[\s_-]/g, '');
+
+/** A field retyped as "Person" would otherwise pass for a missing one, and its value be lost. */
+function respeller(schema: z.ZodType): (record: unknown) => unknown {
+  const shape = schema instanceof z.ZodObject ? schema.shape : {};
+  const fields = new Map(Object.keys(shape).map((field) => [looseKey(field), field]));
+  return (record) => {
+    if (typeof record !== 'object' || !record || Object.keys(record).every((key) => key in shape))
+      return record;
+    const entries = Object.entries(record).map(([key, value]) => [fields.get(looseKey(key)) ?? key, value]);
+    return { ...Object.fromEntries(entries), ...record };
+  };
 }
 
-function parseJson(bytes: Uint8Array): unknown {
-  const text = orFault('notUtf8', () => new TextDecoder('utf-8', { fatal: true }).decode(bytes));
-  refuseSwarm(text);
-  return orFault('notJson', () => JSON.parse(text));
+function readList(name: ListName, records: unknown): Work<unknown[]> {
+  if (!Array.isArray(records)) throw new BackupError('badValue', name);
+  const schema: z.ZodType = SCHEMAS_IN_FILE[name];
+  const respelt = respeller(schema);
+  return mapInSteps(records, (record, index) => check(schema, respelt(record), name, index));
 }
 
-export async function readBackup(bytes: Uint8Array): Promise<Backup> {
+function* readRecords(bytes: Uint8Array, today: Day): Work<Backup> {
+  const file = headerSchema.safeParse(yield* parseJsonObject(bytes)).data;
+  if (!file) throw new BackupError('foreign');
+  if (typeof file.version === 'number' && file.version > BACKUP_VERSION) throw new BackupError('newer');
+  const { version, exportedAt, profile } = check(preambleSchema, file);
+  // Any one of these clocks may be wrong.
+  const presents = [today, toDay(exportedAt), toDay(profile.createdAt)];
+  if (toDay(profile.birthDate) > Math.max(...presents)) throw new BackupError('futureBirth');
+
+  const lists: Partial<Record<ListName, unknown[]>> = {};
+  for (const name of LIST_NAMES) lists[name] = yield* readList(name, file[name]);
+  const backup = { exportedAt, profile, ...lists } as Backup;
+  yield* checkLinks(backup);
+  return withDerivedFields(withVersion2Fields(backup, version));
+}
+
+export async function readBackup(bytes: Uint8Array, today: Day): Promise<Backup> {
   refuseOversize(bytes.length);
-  const json = parseJson(isZip(bytes) ? await unzipJson(bytes) : bytes);
-
-  const header = headerSchema.safeParse(json);
-  if (!header.success) throw new BackupError('foreign');
-  const { version } = header.data;
-  if (typeof version === 'number' && version > BACKUP_VERSION) throw new BackupError('newer');
-  if (version !== BACKUP_VERSION) throw new BackupError('badValue', 'version');
-
-  const parsed = backupSchema.safeParse(json);
-  if (!parsed.success) {
-    const { message, path } = parsed.error.issues[0]!;
-    throw new BackupError(
-      FORM_FAULTS.find((fault) => fault === message) ?? 'badValue',
-      z.core.toDotPath(path),
-    );
-  }
-  checkLinks(parsed.data);
-  return withDerivedFields(parsed.data);
+  const [json, ...others] = isZip(bytes) ? (await unzipFiles(bytes, /\.json$/i)).values() : [bytes];
+  if (!json) throw new BackupError('noJsonInZip');
+  if (others.length > 0) throw new BackupError('severalInZip');
+  return runInSlices(readRecords(json, today));
 }

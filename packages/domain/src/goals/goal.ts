@@ -11,6 +11,7 @@ import {
   readDate,
   readOptionalText,
   readText,
+  type NumberMarks,
   type TypedDate,
 } from '../input/typing';
 
@@ -30,30 +31,32 @@ export const goalProgressSchema = z.object({
   goalId: idField,
   date: dateField,
   delta: z.number().min(-LIMITS.amount).max(LIMITS.amount),
+  /** A starting value, an edit of the current value, or logged progress. */
+  kind: keywordField(['start', 'edit', 'log']),
 });
 export type GoalProgress = z.infer<typeof goalProgressSchema>;
 
-export const goalRules = {
+export const goalRules = (numberMarks: NumberMarks) => ({
   title: (typed: string) => readText(typed, LIMITS.title),
   target: (typed: string) => {
-    const target = readAmount(typed);
+    const target = readAmount(typed, numberMarks);
     refuseIf(target <= 0 && 'notPositive');
     return target;
   },
   unit: (typed: string) => readOptionalText(typed, LIMITS.unit) ?? '',
   current: (typed: string) => {
-    const current = typed.trim() === '' ? 0 : readAmount(typed);
+    const current = typed.trim() === '' ? 0 : readAmount(typed, numberMarks);
     refuseIf(current < 0 && 'negative');
     return current;
   },
   dueDate: (typed: TypedDate) => (isBlankDate(typed) ? null : toIsoDate(readDate(typed))),
-};
-export type GoalDraft = Draft<typeof goalRules>;
+});
+export type GoalDraft = Draft<ReturnType<typeof goalRules>>;
 
-export const progressRules = {
+export const progressRules = (numberMarks: NumberMarks) => ({
   amount: (typed: string) => {
-    const amount = readAmount(typed);
+    const amount = readAmount(typed, numberMarks);
     refuseIf(amount === 0 && 'zero');
     return amount;
   },
-};
+});

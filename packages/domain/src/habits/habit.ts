@@ -19,10 +19,13 @@ import { refuseIf } from '../input/refusal';
 import { tidyLine } from '../input/text';
 import { readClockTime, readText } from '../input/typing';
 
+const scheduleSchema = z.object({ scheduleDays: scheduleField });
+export type Schedule = z.infer<typeof scheduleSchema>;
+
 const periodSchema = z.object({
   from: dateField,
   state: keywordField(['active', 'archived', 'locked']),
-  scheduleDays: scheduleField,
+  ...scheduleSchema.shape,
 });
 export type Period = z.infer<typeof periodSchema>;
 
@@ -55,7 +58,9 @@ export const habitSchema = z.object({
   goalId: orNull(idField),
   status: keywordField(['active', 'archived']),
   createdAt: instantField,
-  periods: listField(periodSchema).refine(isFilled),
+  periods: listField(periodSchema, LIMITS.datedItems).refine(isFilled),
+  /** The schedule under which days before the first period were ticked, if that period was then replaced. */
+  backfill: orNull(scheduleSchema),
 });
 export type Habit = z.infer<typeof habitSchema>;
 

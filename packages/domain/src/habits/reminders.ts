@@ -1,6 +1,6 @@
 // Which reminders should be pending right now.
 import type { Day } from '../calendar/days';
-import { instantOf, localMoment, toMinute } from '../calendar/times';
+import { instantOf, localMoment, MS_PER_DAY, toMinute } from '../calendar/times';
 import { isCheckedOff } from '../history/checkOffs';
 import { isRunning, type Track } from '../history/tracks';
 import { LIMITS } from '../input/limits';
@@ -29,8 +29,18 @@ function remindersOn(timed: readonly Track[], day: Day, zone: string): Reminder[
     .sort((a, b) => a.instant - b.instant);
 }
 
+const isTimed = (track: Track) => isRunning(track) && track.habit.preferredTime !== null;
+
+/** The last day's reminders whose habits are still undone. Android may not have delivered them yet. */
+export function overdueReminders(tracks: readonly Track[], now: number, zone: string): Reminder[] {
+  const today = localMoment(now, zone).day;
+  return [today - 1, today]
+    .flatMap((day) => remindersOn(tracks.filter(isTimed), day, zone))
+    .filter(({ instant }) => instant <= now && instant > now - MS_PER_DAY);
+}
+
 export function planReminders(tracks: readonly Track[], now: number, zone: string): Reminder[] {
-  const timed = tracks.filter((track) => isRunning(track) && track.habit.preferredTime !== null);
+  const timed = tracks.filter(isTimed);
   const today = localMoment(now, zone).day;
   // A running habit is due at least weekly, so this many days always fill the plan.
   const lastDay = today + 7 * LIMITS.pendingReminders;

@@ -34,12 +34,16 @@ export function bandsBetween(tracks: readonly Track[], from: Day, to: Day): Uint
   return bands;
 }
 
+export interface Progress extends Rate {
+  extras: number;
+}
 /** The counts behind one day's band. Unlike a rate, it includes what is still open today. */
-export function progressOn(tracks: readonly Track[], day: Day): Rate {
-  const progress = { done: 0, due: 0 };
+export function progressOn(tracks: readonly Track[], day: Day): Progress {
+  const progress = { done: 0, due: 0, extras: 0 };
   for (const track of tracks) {
     const status = statusOn(track, day);
     if (status === 'done') progress.done++;
+    if (status === 'extra') progress.extras++;
     if (status === 'done' || status === 'missed' || status === 'open') progress.due++;
   }
   return progress;

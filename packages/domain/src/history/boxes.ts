@@ -1,12 +1,11 @@
 // Whether a habit's box is shown on a day, and whether it can be changed.
 import type { Day } from '../calendar/days';
-import { isDueUnder, spanOn, stateOf } from '../habits/periods';
+import { backfillTerms, isDueUnder, spanOn, stateOf } from '../habits/periods';
 import { LIMITS } from '../input/limits';
 import { isTickedOn } from './status';
 import { isRunning, type Track } from './tracks';
 
-// Before its first day a habit stands under its first period, which a check-off would stretch back.
-const termsOn = (track: Track, day: Day) => spanOn(track.spans, day) ?? track.spans[0]!;
+const termsOn = (track: Track, day: Day) => spanOn(track.spans, day) ?? backfillTerms(track.habit);
 
 export function isRestDay(track: Track, day: Day): boolean {
   const terms = termsOn(track, day);
@@ -14,7 +13,7 @@ export function isRestDay(track: Track, day: Day): boolean {
 }
 
 type DayBlock = 'futureDate' | 'tooLongAgo' | 'beforeBirth';
-export type CheckBlock = DayBlock | 'habitLocked' | 'habitPaused';
+export type CheckBlock = DayBlock | 'wrongClock' | 'habitLocked' | 'habitPaused';
 
 /** Why no habit can be checked off on a day, or null. */
 export function dayBlock(day: Day, today: Day, birth: Day): DayBlock | null {

@@ -20,7 +20,7 @@ export interface Track {
 
 export function buildTrack(habit: Habit, checkOffs: CheckOffs, today: Day): Track {
   const spans = spansOf(habit, checkOffs);
-  const start = Math.min(spans[0]!.start, today);
+  const start = Math.min(spans[0]!.start, checkOffs.days[0] ?? today, today);
   const marks = marksOf(spans, checkOffs, start, today);
   return { habit, checkOffs, spans, start, today, marks, streak: streakOf(marks) };
 }

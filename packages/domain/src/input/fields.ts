@@ -8,52 +8,57 @@ import { isWithinLength, tidyText } from './text';
 export const FORM_FAULTS = ['badDate', 'badTime', 'badInstant'] as const;
 const [BAD_DATE, BAD_TIME, BAD_INSTANT] = FORM_FAULTS;
 
+const anyText = z.string().max(LIMITS.rawText, { abort: true });
+
 // SQLite's bindings would cut an id short at NUL.
 export const idField = z
   .string()
   .min(1)
+  .max(LIMITS.id)
   .refine((id) => !id.includes('\0'));
 
 const isInKnownYears = (date: string) => date >= `${LIMITS.year.min}` && date < `${LIMITS.year.max + 1}`;
 
-export const dateField = z.string().trim().pipe(z.iso.date(BAD_DATE).refine(isInKnownYears, BAD_DATE));
+export const dateField = anyText.trim().pipe(z.iso.date(BAD_DATE).refine(isInKnownYears, BAD_DATE));
 
-export const instantField = z
-  .string()
+export const instantField = anyText
   .overwrite((text) => text.trim().toUpperCase().replace(' ', 'T'))
   .pipe(z.iso.datetime({ offset: true, error: BAD_INSTANT }).refine(isInKnownYears, BAD_INSTANT));
 
-export const clockTimeField = z
-  .string()
-  .trim()
-  .regex(/^([01]\d|2[0-3]):[0-5]\d$/, BAD_TIME);
+export const clockTimeField = anyText.trim().regex(/^([01]\d|2[0-3]):[0-5]\d$/, BAD_TIME);
 
 export const keywordField = <const Words extends readonly string[]>(words: Words) =>
-  z.string().trim().toLowerCase().pipe(z.enum(words));
+  anyText.trim().toLowerCase().pipe(z.enum(words));
 
 /** Stops at the first bad item, where `z.array` would describe millions of them. */
-export const listField = <Item>(schema: z.ZodType<Item>) =>
-  z.custom<unknown[]>(Array.isArray).transform((items, context) => {
-    const list: Item[] = [];
-    for (const item of items) {
-      const { data, error } = schema.safeParse(item);
-      if (error) {
-        const { message, path } = error.issues[0]!;
-        context.issues.push({ code: 'custom', input: item, message, path: [list.length, ...path] });
-        return z.NEVER;
+export const listField = <Item>(schema: z.ZodType<Item>, maxLength: number) =>
+  z
+    .custom<unknown[]>((items) => Array.isArray(items) && items.length <= maxLength)
+    .transform((items, context) => {
+      const list: Item[] = [];
+      for (const item of items) {
+        const { data, error } = schema.safeParse(item);
+        if (error) {
+          const { message, path } = error.issues[0]!;
+          context.issues.push({ code: 'custom', input: item, message, path: [list.length, ...path] });
+          return z.NEVER;
+        }
+        list.push(data);
       }
-      list.push(data);
-    }
-    return list;
-  });
+      return list;
+    });
 
 export const isFilled = (list: readonly unknown[]) => list.length > 0;
 
-export const scheduleField = listField(z.int().min(0).max(6)).refine(isFilled).transform(sortedWeekdays);
+/** Seven, with room for repeats in a file that was edited by hand. */
+const MAX_WEEKDAYS_LISTED = 50;
+
+export const scheduleField = listField(z.int().min(0).max(6), MAX_WEEKDAYS_LISTED)
+  .refine(isFilled)
+  .transform(sortedWeekdays);
 
 export const textField = (maxLength: number, minLength = 1, tidy = tidyText) =>
-  z
-    .string()
+  anyText
     .overwrite(tidy)
     .min(minLength)
     .refine((text) => isWithinLength(text, maxLength));

@@ -15,4 +15,9 @@ export const LIMITS = {
   amount: 1_000_000_000,
   pendingReminders: 60,
   backupMegabytes: 100,
+  /** Any string in a backup, before it is tidied. */
+  rawText: 100_000,
+  id: 1000,
+  /** More than one for each day of the longest life. */
+  datedItems: 50_000,
 } as const;

@@ -22,6 +22,7 @@ export type Cause =
   | 'noWeekday'
   | 'emptyEntry'
   | 'tooLongAgo'
+  | 'wrongClock'
   | 'habitLocked'
   | 'habitPaused'
   | 'habitLimit'

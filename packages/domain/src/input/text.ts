@@ -11,7 +11,7 @@ export function isWithinLength(text: string, limit: number): boolean {
 // Latin, Greek and Cyrillic accents, Hebrew and Arabic vowel points, and emoji style selectors.
 const ACCENTS = /[\u0300-\u036f\u05b0-\u05bd\u05c1\u05c2\u064b-\u0652\ufe00-\ufe0f]/g;
 // Soft hyphens, joiners and direction marks, which come along with pasted text.
-const INVISIBLE = /[\u00ad\u200b-\u200f\u202a-\u202e\u2060-\u2069]/g;
+const INVISIBLE = /[\u00ad\u061c\u200b-\u200f\u202a-\u202e\u2060-\u2069]/g;
 
 // Letters that Unicode does not decompose into a base and an accent.
 const PLAIN_LETTERS: Record<string, string> = {
@@ -38,10 +38,18 @@ export function foldText(text: string): string {
     .replace(/[ßæœøłđıς’‘ʼ]/g, (letter) => PLAIN_LETTERS[letter] ?? letter);
 }
 
-/** Trims, and drops NUL, at which SQLite's bindings would cut the text short. */
+/**
+ * Trims, and drops what SQLite's bindings cannot hold: NUL cuts the text short, and half an emoji comes back as
+ * three replacement characters. Where that has happened, they count as the one character that they were.
+ */
 export function tidyText(text: string): string {
-  return text.replaceAll('\0', '').trim();
+  return text
+    .replace(/[\0\uD800-\uDFFF]/gu, '')
+    .replace(/\uFFFD+/g, '\uFFFD')
+    .trim();
 }
+
+export const withoutInvisible = (text: string) => text.replace(INVISIBLE, '');
 
 /** Also turns each run of spaces, tabs or line breaks into one space. */
 export function tidyLine(text: string): string {

@@ -4,7 +4,7 @@ import { toClockTime } from '../calendar/times';
 import { roundAmount } from '../goals/progress';
 import { LIMITS } from './limits';
 import { Refusal, refuseIf } from './refusal';
-import { foldText, isWithinLength, tidyText } from './text';
+import { foldText, isWithinLength, tidyText, withoutInvisible } from './text';
 
 export function readOptionalText(typed: string, limit: number): string | null {
   const text = tidyText(typed);
@@ -21,7 +21,7 @@ export function readText(typed: string, limit: number): string {
 // Keypads type full-width, Arabic, Persian or Devanagari digits in some locales.
 const ZERO_DIGITS = [0x660, 0x6f0, 0x966];
 const plainDigits = (typed: string) =>
-  typed
+  withoutInvisible(typed)
     // Only full-width forms, since normalising everything would read 10² as 102.
     .replace(/[\uff01-\uff5e]/g, (wide) => wide.normalize('NFKC'))
     .replace(/[\u0660-\u0669\u06f0-\u06f9\u0966-\u096f]/g, (digit) => {
@@ -97,31 +97,34 @@ export function readClockTime(typed: string): string {
   return toClockTime((half ? (hour % 12) + (half === 'p' ? 12 : 0) : hour) * 60 + minute);
 }
 
-/** A thousand in one country, and one in another. */
-const AMBIGUOUS_AMOUNT = /^[1-9]\d{0,2}[.,]\d{3}$/;
+/** How the user's region prints a number. */
+export interface NumberMarks {
+  decimal: string;
+  group: string;
+}
+
+/** A thousand in one region, and one in another. */
+const REGIONAL_AMOUNT = /^[1-9]\d{0,2}([.,])\d{3}$/;
+/** India groups by two above the thousands. */
+const GROUPED_AMOUNT = /^[1-9]\d{0,2}([.,])(?:(?:\d{2}\1)+|(?:\d{3}\1)*)\d{3}(?!\1)(?:[.,]\d+)?$/;
 
 /** Spaces and apostrophes only ever part thousands: "2 5" is a slip, not 25. */
 const SPACED_THOUSANDS = /^\d{1,3}(?:[\s'’٬]\d{3})+(?!\d)/;
 
-/** Takes a decimal point or comma, and thousands separators where they can be nothing else. */
-export function readAmount(typed: string): number {
+/** Takes a decimal point or comma, and thousands separators. The region decides where a mark could be either. */
+export function readAmount(typed: string, { decimal, group }: NumberMarks): number {
   const signed = plainDigits(typed).replace('٫', ',');
   refuseIf(signed === '' && 'required');
   const digits = signed
     .replace(/^[-+−–]\s*/, '')
     .replace(SPACED_THOUSANDS, (whole) => whole.replace(/\D/g, ''))
     .replace(/\s?([.,])\s?/g, '$1');
-  refuseIf(AMBIGUOUS_AMOUNT.test(digits) && 'ambiguousNumber');
-  const groups = /^[1-9]\d{0,2}([.,])\d{3}(?:\1\d{3})*(?!\1)(?:[.,]\d+)?$/.exec(digits);
+  const doubtful = REGIONAL_AMOUNT.exec(digits)?.[1];
+  refuseIf(doubtful !== undefined && doubtful !== decimal && doubtful !== group && 'ambiguousNumber');
+  const groups = doubtful === decimal ? null : GROUPED_AMOUNT.exec(digits);
   const plain = (groups ? digits.replaceAll(groups[1]!, '') : digits).replace(',', '.');
   refuseIf(!/^(\d+\.?\d*|\.\d+)$/.test(plain) && 'notANumber');
   const amount = roundAmount(Number(plain));
   if (amount > LIMITS.amount) throw new Refusal('numberTooLarge', LIMITS.amount);
   return /^[-−–]/.test(signed) && amount > 0 ? -amount : amount;
-}
-
-/** Text that `readAmount` reads back as the same amount. */
-export function typedAmountOf(amount: number): string {
-  const text = `${amount}`;
-  return AMBIGUOUS_AMOUNT.test(`${Math.abs(amount)}`) ? `${text}0` : text;
 }

@@ -9,6 +9,7 @@ import { readOptionalText, readText, type TypedDate } from '../input/typing';
 export const MILESTONE_TYPES = ['birthday', 'anniversary', 'goal_reached', 'other'] as const;
 export type MilestoneType = (typeof MILESTONE_TYPES)[number];
 
+export const usuallyRecurs = (type: MilestoneType) => type === 'birthday' || type === 'anniversary';
 export const milestoneSchema = z.object({
   id: idField,
   title: textField(LIMITS.title),
@@ -17,6 +18,8 @@ export const milestoneSchema = z.object({
   person: orNull(textField(LIMITS.person)),
   recursYearly: z.boolean(),
   note: orNull(textField(LIMITS.note)),
+  /** The goal whose reaching it marks. */
+  goalId: orNull(idField),
 });
 export type Milestone = z.infer<typeof milestoneSchema>;
 
@@ -27,5 +30,6 @@ export const milestoneRules = (birth: Day, savedDate?: string) => ({
   person: (typed: string) => readOptionalText(typed, LIMITS.person),
   recursYearly: asChosen<boolean>,
   note: (typed: string) => readOptionalText(typed, LIMITS.note),
+  goalId: asChosen<string | null>,
 });
 export type MilestoneDraft = Draft<ReturnType<typeof milestoneRules>>;

@@ -34,6 +34,7 @@ export function sampleBackup(options: SampleOptions): Backup {
       lifespanYears: LIMITS.lifespan.usual,
       aiEnabled: true,
       createdAt: `${toIsoDate(first)}T12:00:00.000Z`,
+      keptDates: [],
     },
     // The run serves the race, and reading serves the book count.
     habits: habits.map((habit, index) => ({ ...habit, goalId: (index < 2 && goals[index]?.id) || null })),

@@ -54,6 +54,7 @@ export function sampleMilestones(random: Random, count: number, today: Day): Mil
       person: null,
       recursYearly,
       note: null,
+      goalId: null,
     };
   });
 }
@@ -72,7 +73,7 @@ export function sampleGoals(random: Random, count: number, first: Day, today: Da
     const deltas: GoalProgress[] = [];
     for (let day = Math.max(first, today - 98); day <= today; day += 7) {
       const delta = Math.ceil(step * (0.5 + random()));
-      deltas.push({ id: `progress-${index}-${day}`, goalId: id, date: toIsoDate(day), delta });
+      deltas.push({ id: `progress-${index}-${day}`, goalId: id, date: toIsoDate(day), delta, kind: 'log' });
     }
     goalProgress.push(...deltas);
     const dueDate = toIsoDate(today + 90 + index);

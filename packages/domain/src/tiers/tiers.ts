@@ -42,6 +42,17 @@ export function hasRoomForHabit(habits: readonly Habit[], isPro: boolean): boole
   return isPro || habits.filter((habit) => habit.status === 'active').length < LIMITS.freeHabits;
 }
 
+/** The habits that must be locked or unlocked to fit the tier, each with its new state. */
+export function tierChanges(habits: readonly Habit[], isPro: boolean): Map<Habit, 'active' | 'locked'> {
+  const changes = new Map<Habit, 'active' | 'locked'>();
+  oldestFirst(habits)
+    .filter(({ status }) => status === 'active')
+    .forEach((habit, place) => {
+      const hasPlace = isPro || place < LIMITS.freeHabits;
+      if (hasPlace === (stateOf(habit) === 'locked')) changes.set(habit, hasPlace ? 'active' : 'locked');
+    });
+  return changes;
+}
 /** The habits, oldest first, locked or unlocked to fit the tier. An unchanged habit is the same object. */
 export function fitToTier(
   habits: readonly Habit[],
@@ -49,10 +60,9 @@ export function fitToTier(
   isPro: boolean,
   today: Day,
 ): Habit[] {
-  let places = isPro ? Infinity : LIMITS.freeHabits;
+  const changes = tierChanges(habits, isPro);
   return oldestFirst(habits).map((habit) => {
-    if (stateOf(habit) === 'archived') return habit;
-    const state = places-- > 0 ? 'active' : 'locked';
-    return changeTerms(habit, checkOffs.get(habit.id) ?? NO_CHECK_OFFS, { state }, today);
+    const state = changes.get(habit);
+    return state ? changeTerms(habit, checkOffs.get(habit.id) ?? NO_CHECK_OFFS, { state }, today) : habit;
   });
 }

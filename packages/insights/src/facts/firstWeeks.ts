@@ -1,8 +1,8 @@
 // What can already be said in the first weeks.
-import { rateBetween, sumRates, type Day, type Track } from '@life-calendar/domain';
+import { rateBetween, sumRates, type Day, type Track, type Work } from '@life-calendar/domain';
 import { rateBars, timeline } from '../charts';
 import { fact } from '../compose';
-import type { Finding, Work } from '../finding';
+import type { Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import type { Scope } from '../scope';
 import { gapBetween, shareOf } from '../statistics/counts';

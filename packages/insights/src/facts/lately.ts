@@ -1,9 +1,9 @@
 // Habits that have slipped or picked up in the last few weeks.
-import { isMissedOn, toCivil, type Day, type Track } from '@life-calendar/domain';
+import { isMissedOn, toCivil, type Day, type Track, type Work } from '@life-calendar/domain';
 import { breaksBetween } from '../breaks';
 import { timeline } from '../charts';
 import { fact } from '../compose';
-import type { Finding, Work } from '../finding';
+import type { Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import { lastCheckOff, type Scope } from '../scope';
 import { gapBetween } from '../statistics/counts';

@@ -6,9 +6,10 @@ import {
   toMinute,
   type Day,
   type Track,
+  type Work,
 } from '@life-calendar/domain';
 import { fact } from '../compose';
-import type { ColumnsChart, Finding, Work } from '../finding';
+import type { ColumnsChart, Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import type { Scope } from '../scope';
 import { everyDay, WEEK } from '../stretches';

@@ -1,8 +1,8 @@
 // Good days, on which everything gets done. They link every pair of habits, so they are said once.
-import { progressOn, type Day, type Rate, type Track } from '@life-calendar/domain';
+import { progressOn, type Day, type Rate, type Track, type Work } from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { pattern } from '../compose';
-import type { Finding, Work } from '../finding';
+import type { Finding } from '../finding';
 import { standingAgainst, withSlicedHysteresis } from '../hysteresis';
 import type { Review } from '../review';
 import type { Scope } from '../scope';

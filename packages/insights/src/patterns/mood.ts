@@ -1,7 +1,7 @@
 // Habits on whose days the mood is better or worse.
-import { isDoneOn, isMissedOn, MOODS, type Day, type Track } from '@life-calendar/domain';
+import { isDoneOn, isMissedOn, MOODS, type Day, type Track, type Work } from '@life-calendar/domain';
 import { pattern } from '../compose';
-import type { Finding, MoodGroup, Work } from '../finding';
+import type { Finding, MoodGroup } from '../finding';
 import { standingAgainst, withHysteresis } from '../hysteresis';
 import { moodGroup } from '../moodGroups';
 import type { Review } from '../review';

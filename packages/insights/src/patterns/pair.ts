@@ -1,8 +1,8 @@
 // Two habits that get done on the same days, beyond what good days explain.
-import { isDoneOn, isMissedOn, type Day, type Rate, type Track } from '@life-calendar/domain';
+import { isDoneOn, isMissedOn, type Day, type Rate, type Track, type Work } from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { idsOf, pattern } from '../compose';
-import type { Finding, Work } from '../finding';
+import type { Finding } from '../finding';
 import { standingAgainst, withHysteresis } from '../hysteresis';
 import type { Review } from '../review';
 import type { Scope } from '../scope';

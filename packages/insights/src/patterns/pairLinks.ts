@@ -1,6 +1,5 @@
 // The link between every two habits that share enough due days.
-import type { Track } from '@life-calendar/domain';
-import type { Work } from '../finding';
+import type { Track, Work } from '@life-calendar/domain';
 import type { Review } from '../review';
 import { linkBetween, type Link } from '../statistics/link';
 

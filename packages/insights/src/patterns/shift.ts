@@ -1,8 +1,8 @@
 // A lasting rise or fall, and when it began. Habits that turned together share one finding.
-import { rateBetween, toCivil, type Day, type Track } from '@life-calendar/domain';
+import { rateBetween, toCivil, type Day, type Track, type Work } from '@life-calendar/domain';
 import { timeline } from '../charts';
 import { pattern } from '../compose';
-import type { Direction, Finding, Work } from '../finding';
+import type { Direction, Finding } from '../finding';
 import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
 import type { Review } from '../review';
 import type { Scope } from '../scope';

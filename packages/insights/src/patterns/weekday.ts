@@ -7,10 +7,11 @@ import {
   type Day,
   type Rate,
   type Track,
+  type Work,
 } from '@life-calendar/domain';
 import { weekdayColumns } from '../charts';
 import { idsOf, pattern } from '../compose';
-import type { Finding, NextStep, Work } from '../finding';
+import type { Finding, NextStep } from '../finding';
 import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
 import type { Review } from '../review';
 import type { Scope } from '../scope';

@@ -1,5 +1,5 @@
 // A goal with its bar, and whichever actions it is given.
-import { goalPercent, toDay, type Goal } from '@life-calendar/domain';
+import { goalPercent, isOverdue, toDay, type Day, type Goal } from '@life-calendar/domain';
 import type { ReactNode } from 'react';
 import { useColors } from '../../constants/theme';
 import { formatDay, formatFacts } from '../../locales/formats';
@@ -11,17 +11,19 @@ import { Fill, Line } from '../common/layout/Line';
 
 interface GoalCardProps {
   goal: Goal;
+  today: Day;
   children?: ReactNode;
 }
 
-export function GoalCard({ goal, children }: GoalCardProps) {
+export function GoalCard({ goal, today, children }: GoalCardProps) {
   const { title, current, target, unit, dueDate, status } = goal;
   const { tones } = useColors();
   const percent = goalPercent(goal);
+  const isLate = isOverdue(goal, today);
   const facts = formatFacts(
     t('goals.progress', { current, target, unit }).trim(),
     status === 'open'
-      ? dueDate && t('goals.due', { date: formatDay(toDay(dueDate)) })
+      ? dueDate && t(isLate ? 'goals.overdue' : 'goals.due', { date: formatDay(toDay(dueDate)) })
       : t(`goals.status.${status}`),
   );
   return (
@@ -38,7 +40,7 @@ export function GoalCard({ goal, children }: GoalCardProps) {
         percent={percent}
         color={{ open: tones.violet, reached: tones.green, abandoned: tones.grey }[status]}
       />
-      <AppText variant="small" tone="caption">
+      <AppText variant="small" tone={isLate ? 'warning' : 'caption'}>
         {facts}
       </AppText>
       {children}

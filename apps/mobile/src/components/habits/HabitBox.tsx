@@ -1,8 +1,9 @@
 // A habit's check box for one day, around whatever is drawn beside the circle.
-import { isRestDay, type CheckBlock, type Day, type Track } from '@life-calendar/domain';
+import type { CheckBlock, Day, Track } from '@life-calendar/domain';
 import type { ReactNode } from 'react';
 import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 import { formatList } from '../../locales/formats';
+import { dayNote } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
 import { Tappable } from '../common/controls/Tappable';
 import { CheckCircle } from './CheckCircle';
@@ -23,7 +24,8 @@ interface Look {
 export function HabitBox({ track, day, isTicked, block, onCheck, style, children }: HabitBoxProps & Look) {
   const { habit, streak } = track;
   const spoken = [habit.name, t('habits.spokenStreak', { count: streak.current })];
-  if (isRestDay(track, day)) spoken.push(t('day.restDay'));
+  const note = dayNote(track, day);
+  if (note) spoken.push(note);
   if (block) spoken.push(t(`refusals.${block}`));
   return (
     <Tappable

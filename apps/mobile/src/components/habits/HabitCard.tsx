@@ -1,9 +1,9 @@
 // A habit in the list: today's box, its streaks and its last 14 days.
-import { isRestDay } from '@life-calendar/domain';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space } from '../../constants/theme';
 import { formatFacts, formatList, formatSchedule, formatTime } from '../../locales/formats';
+import { dayNote } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
 import { Tappable } from '../common/controls/Tappable';
@@ -20,7 +20,7 @@ export const HabitCard = memo(function HabitCard({ onEdit, ...box }: HabitCardPr
   const { track, day, block } = box;
   const { habit, streak } = track;
   const facts = formatFacts(
-    block === 'habitLocked' ? t('habits.locked') : isRestDay(track, day) && t('day.restDay'),
+    block === 'habitLocked' ? t('habits.locked') : dayNote(track, day),
     formatSchedule(habit.scheduleDays),
     habit.preferredTime && formatTime(habit.preferredTime),
   );

@@ -12,24 +12,27 @@ interface ScheduleFieldProps {
   value: number[];
   hint?: string;
   error?: string;
+  stoppedSave?: number;
   onChange: (weekdays: number[]) => void;
 }
 
-export function ScheduleField({ value, hint, error, onChange }: ScheduleFieldProps) {
+export function ScheduleField({ value, hint, error, stoppedSave, onChange }: ScheduleFieldProps) {
   const [isDaily, setDaily] = useState(value.length === WEEKDAYS.length);
+  const [chosenDays, setChosenDays] = useState<number[]>([]);
   const label = t('habits.editor.schedule');
 
   function handleKind(daily: boolean) {
     if (daily === isDaily) return;
     setDaily(daily);
-    onChange(daily ? [...WEEKDAYS] : []);
+    if (daily) setChosenDays(value);
+    onChange(daily ? [...WEEKDAYS] : chosenDays);
   }
 
   const handleToggle = (toggled: number) =>
     onChange(WEEKDAYS.filter((weekday) => value.includes(weekday) !== (weekday === toggled)));
 
   return (
-    <FieldFrame label={label} hint={hint} error={error}>
+    <FieldFrame label={label} hint={hint} error={error} stoppedSave={stoppedSave}>
       <ChipChoice
         label={label}
         options={[true, false]}

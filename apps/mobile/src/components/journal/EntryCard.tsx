@@ -1,5 +1,5 @@
 // A journal entry in a list.
-import { toDay, type JournalEntry, type MOODS } from '@life-calendar/domain';
+import { excerptStart, tidyLine, toDay, type JournalEntry, type MOODS } from '@life-calendar/domain';
 import { memo } from 'react';
 import { formatDay } from '../../locales/formats';
 import { t } from '../../locales/translate';
@@ -14,19 +14,23 @@ export const describeMood = (mood: number) =>
 
 interface EntryCardProps {
   entry: JournalEntry;
+  /** The excerpt shows where this matches. */
+  query?: string;
   onOpen: (entry: JournalEntry) => void;
 }
 
-export const EntryCard = memo(function EntryCard({ entry, onOpen }: EntryCardProps) {
+export const EntryCard = memo(function EntryCard({ entry, query = '', onOpen }: EntryCardProps) {
   const { title, body, mood } = entry;
   const date = formatDay(toDay(entry.date));
+  const start = excerptStart(body, query);
+  const excerpt = start > 0 ? t('journal.excerpt', { text: body.slice(start) }) : body;
   return (
     <RecordCard
       emoji={mood === null ? '📝' : faceOf(mood)}
       spokenEmoji={mood === null ? undefined : describeMood(mood)}
       heading={title || date}
       facts={title ? date : null}
-      excerpt={body}
+      excerpt={query ? tidyLine(excerpt) : excerpt}
       onPress={() => onOpen(entry)}
     />
   );

@@ -1,7 +1,7 @@
 // A habit's row in Day Detail, which says why when it cannot be changed.
-import { isRestDay } from '@life-calendar/domain';
 import { memo } from 'react';
 import { radius, space, themedStyles } from '../../constants/theme';
+import { dayNote } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
 import { Fill } from '../common/layout/Line';
@@ -11,7 +11,7 @@ import { HabitBox, type HabitBoxProps } from '../habits/HabitBox';
 function noteOf({ track, day, block }: HabitBoxProps): string | null {
   if (block === 'habitLocked' || block === 'habitPaused') return t(`refusals.${block}`);
   if (block === 'tooLongAgo' && day < track.start) return t('day.notBegun');
-  return isRestDay(track, day) ? t('day.restDay') : null;
+  return dayNote(track, day);
 }
 
 export const DayHabitRow = memo(function DayHabitRow(props: HabitBoxProps) {

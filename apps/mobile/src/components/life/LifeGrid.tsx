@@ -85,14 +85,19 @@ export function LifeGrid(props: LifeGridProps) {
     y: Math.max(0, Math.min(offsetOf(anchorAge - rowsAbove), fullHeight - height)),
   });
   const scroller = useRef<ScrollView>(null);
-  // A browser ignores contentOffset.
-  useLayoutEffect(() => scroller.current?.scrollTo({ ...opening, animated: false }), [opening]);
+  const position = useRef(opening.y);
+  // A browser ignores contentOffset, and cannot scroll a hidden screen, so the place is set again once it is laid out.
+  const handleLayout = () => scroller.current?.scrollTo({ y: position.current, animated: false });
+  useLayoutEffect(handleLayout, []);
 
   // Rounded to a row, so that scrolling redraws only when one comes or goes.
   const roundToRow = (offset: number) => Math.floor(offset / small.height) * small.height;
   const [scrolled, setScrolled] = useState(roundToRow(opening.y));
   // As a transition, new rows are drawn in slices between frames.
-  const handleScroll = (offset: number) => startTransition(() => setScrolled(roundToRow(offset)));
+  function handleScroll(offset: number) {
+    position.current = offset;
+    startTransition(() => setScrolled(roundToRow(offset)));
+  }
   // Two screens' worth is kept ready on each side, from just after the first paint.
   const reserve = useDeferredValue(2 * height, 0);
   const isNear = (age: number) =>
@@ -108,6 +113,7 @@ export function LifeGrid(props: LifeGridProps) {
         ref={scroller}
         testID="life-grid"
         contentOffset={opening}
+        onLayout={handleLayout}
         contentContainerStyle={{ height: fullHeight }}
         scrollEventThrottle={SCROLL_REPORT_MS}
         showsVerticalScrollIndicator={false}

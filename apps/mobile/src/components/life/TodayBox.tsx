@@ -1,9 +1,9 @@
 // One of today's check boxes, above the grid.
-import { isRestDay } from '@life-calendar/domain';
 import { memo } from 'react';
 import { View } from 'react-native';
 import { radius, space, themedStyles } from '../../constants/theme';
 import { formatFacts } from '../../locales/formats';
+import { dayNote } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
 import { HabitBox, type HabitBoxProps } from '../habits/HabitBox';
@@ -18,10 +18,7 @@ export const TodayBox = memo(function TodayBox(props: HabitBoxProps) {
           {track.habit.name}
         </AppText>
         <AppText variant="caption" tone="secondary" numberOfLines={1} maxScale={1.5}>
-          {formatFacts(
-            t('habits.streak', { count: track.streak.current }),
-            isRestDay(track, day) && t('day.restDay'),
-          )}
+          {formatFacts(t('habits.streak', { count: track.streak.current }), dayNote(track, day))}
         </AppText>
       </View>
     </HabitBox>

@@ -1,5 +1,5 @@
 // Export, restore and delete-all.
-import { localMoment } from '@life-calendar/domain';
+import { LIMITS, localMoment } from '@life-calendar/domain';
 import type { Backup } from '@life-calendar/domain/backup';
 import { sampleBackup } from '@life-calendar/domain/sample';
 import { formatDay, formatList } from '../../locales/formats';
@@ -8,7 +8,7 @@ import { t } from '../../locales/translate';
 import { readPickedBackup, type ExportForm } from '../../services/backup/exports';
 import { backupFiles } from '../../services/backup/files';
 import { readClock } from '../../services/clock/clock';
-import { ask, attempt, confirm, confirmLoss, showToast, withProgress } from '../../store/feedbackStore';
+import { attempt, confirm, confirmLoss, showToast, tell, withProgress } from '../../store/feedbackStore';
 import { useProfileStore } from '../../store/profileStore';
 import { useBackupWrites } from '../queries/backups';
 import { useChangeStandIn } from '../queries/billing';
@@ -40,7 +40,11 @@ export function useBackupActions() {
   const replaceWith = (backup: Backup) => withProgress('backup.restoring', () => writes.replace(backup));
 
   async function exportAs(form: ExportForm): Promise<void> {
-    await attempt(() => withProgress('backup.exporting', () => writes.exportAs(form)), 'backup.exportFailed');
+    await attempt(async () => {
+      const isRestorable = await withProgress('backup.exporting', () => writes.exportAs(form));
+      if (!isRestorable)
+        await tell(t('backup.oversizeTitle'), t('backup.oversize', { limit: LIMITS.backupMegabytes }));
+    }, 'backup.exportFailed');
   }
 
   async function restore(): Promise<void> {
@@ -54,8 +58,7 @@ export function useBackupActions() {
       // On a new phone nobody has been asked yet.
       if (backup.habits.some((habit) => habit.preferredTime !== null)) await askToRemind();
     } catch (error) {
-      const message = describeProblem(error, 'backup.restoreFailed');
-      await ask({ title: t('backup.refusedTitle'), message, choices: [], cancelLabel: t('common.ok') });
+      await tell(t('backup.refusedTitle'), describeProblem(error, 'backup.restoreFailed'));
     }
   }
 
@@ -71,7 +74,13 @@ export function useBackupActions() {
       t('settings.deleteAllMessage'),
       t('settings.deleteAllConfirm'),
     );
-    if (isSure) await attempt(() => withProgress('settings.deleting', writes.erase), 'settings.deleteFailed');
+    if (!isSure) return;
+    await attempt(async () => {
+      const left = await withProgress('settings.deleting', writes.erase);
+      const faults = left.map((trace) => t(`settings.traces.${trace}`));
+      if (left.length > 0)
+        await tell(t('settings.deletedTitle'), [...faults, t('settings.traces.retry')].join(' '));
+    }, 'settings.deleteFailed');
   }
 
   return { exportAs, restore, loadSample, deleteAll };

@@ -1,8 +1,10 @@
 // The doors that lead a free user to Upgrade.
 import { hasRoomForHabit, Refusal } from '@life-calendar/domain';
 import { CommonActions, useNavigation } from '@react-navigation/native';
+import { describeProblem } from '../../locales/problems';
 import type { Destination } from '../../navigation/routes';
-import { attempt } from '../../store/feedbackStore';
+import { useEntitlementStore } from '../../store/entitlementStore';
+import { attempt, showToast } from '../../store/feedbackStore';
 import { useIsPro } from '../queries/entitlement';
 import { useHabitList } from '../queries/habits';
 
@@ -20,15 +22,27 @@ export function useOpenGated(): (destination: Destination) => void {
 
 export const useHasRoomForHabit = () => hasRoomForHabit(useHabitList(), useIsPro());
 
-/** Runs a write and shows its failure; one that the tier refuses opens Upgrade too. Resolves to whether it worked. */
+/**
+ * Runs a write and shows its failure. One that the tier refuses opens Upgrade, and runs again if the user comes
+ * back with Pro. Resolves to whether it worked.
+ */
 export function useAttempt(): (task: () => Promise<unknown>) => Promise<boolean> {
   const navigation = useNavigation();
-  return (task) =>
-    attempt(() =>
-      task().catch((error: unknown) => {
-        const needsPro = error instanceof Refusal && ['habitLimit', 'needsPro'].includes(error.reason);
-        if (needsPro) navigation.navigate('Upgrade');
-        throw error;
-      }),
-    );
+  const visitUpgrade = () =>
+    new Promise<void>((resolve) => {
+      const stopListening = navigation.addListener('focus', () => resolve(stopListening()));
+      navigation.navigate('Upgrade');
+    });
+
+  return async (task) => {
+    try {
+      await task();
+      return true;
+    } catch (error) {
+      showToast(describeProblem(error));
+      if (!(error instanceof Refusal && ['habitLimit', 'needsPro'].includes(error.reason))) return false;
+      await visitUpgrade();
+      return useEntitlementStore.getState().isPro && attempt(task);
+    }
+  };
 }

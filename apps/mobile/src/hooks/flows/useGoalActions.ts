@@ -15,7 +15,12 @@ async function offerMilestone(reached: Goal | null): Promise<Destination | undef
     label: t('milestones.add'),
     cancelLabel: t('common.notNow'),
   });
-  const prefill = { title: reached.title, type: 'goal_reached' as const, date: typedDateOf(readClock().day) };
+  const prefill = {
+    title: reached.title,
+    goalId: reached.id,
+    type: 'goal_reached' as const,
+    date: typedDateOf(readClock().day),
+  };
   return isWanted ? { name: 'MilestoneEditor', params: { prefill } } : undefined;
 }
 

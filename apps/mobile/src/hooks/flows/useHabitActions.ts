@@ -1,7 +1,7 @@
 // Changes to a habit, with the questions and toasts around them.
 import type { HabitDraft, Track } from '@life-calendar/domain';
 import { t } from '../../locales/translate';
-import { ask, showToast } from '../../store/feedbackStore';
+import { ask, attempt, offerUndo, showToast } from '../../store/feedbackStore';
 import { useHabitWrites } from '../queries/habits';
 import { askToRemind } from './useReminders';
 
@@ -19,13 +19,15 @@ export function useHabitActions() {
   }
 
   async function edit(id: string, change: Partial<HabitDraft>, suggestionId?: string): Promise<void> {
-    await writes.edit(id, change, suggestionId);
+    if (await writes.edit(id, change, suggestionId)) showToast(t('habits.scheduleTomorrow'));
     afterSave(change);
   }
 
   async function archive({ habit }: Track): Promise<void> {
-    await writes.archive(habit.id);
-    showToast(t('habits.archivedToast', { name: habit.name }));
+    const isDeferred = await writes.archive(habit.id);
+    offerUndo(t(isDeferred ? 'habits.archivedTomorrow' : 'habits.archivedToast', { name: habit.name }), () =>
+      attempt(() => writes.restore(habit.id)),
+    );
   }
 
   async function restore({ habit }: Track): Promise<void> {
@@ -34,7 +36,7 @@ export function useHabitActions() {
   }
 
   /** Asks first, and offers to archive instead. Resolves to false if the user backs out. */
-  async function remove(track: Track): Promise<boolean> {
+  async function remove(track: Track, mayArchive = async () => true): Promise<boolean> {
     const { habit, checkOffs } = track;
     const answer = await ask({
       title: t('habits.deleteTitle', { name: habit.name }),
@@ -44,6 +46,7 @@ export function useHabitActions() {
         { answer: 'delete', label: t('common.delete'), destructive: true },
       ],
     });
+    if (answer === 'archive' && !(await mayArchive())) return false;
     if (answer === 'archive') await archive(track);
     if (answer === 'delete') await writes.remove(habit.id);
     return answer !== null;

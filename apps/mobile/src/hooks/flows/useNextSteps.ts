@@ -3,14 +3,11 @@ import { toClockTime, type HabitDraft, type Track } from '@life-calendar/domain'
 import type { Finding, NextStep } from '@life-calendar/insights';
 import { timeOf } from '../../locales/findings/phrases';
 import { t } from '../../locales/translate';
-import { showToast } from '../../store/feedbackStore';
+import { offerUndo } from '../../store/feedbackStore';
 import { useSetFindingDismissed } from '../queries/dismissedFindings';
 import { useAttempt } from './useGates';
 import { useHabitActions } from './useHabitActions';
 import { useShowOnGrid } from './useShowOnGrid';
-
-const offerUndo = (message: string, undo: () => Promise<unknown>) =>
-  showToast(message, { label: t('common.undo'), onPress: () => void undo() });
 
 export function useFindingDismissal() {
   const attempt = useAttempt();
@@ -53,13 +50,6 @@ export function useNextSteps(
     );
   }
 
-  async function archive(track: Track) {
-    if (!(await attempt(() => habitActions.archive(track)))) return;
-    offerUndo(t('habits.archivedToast', { name: track.habit.name }), () =>
-      attempt(() => habitActions.restore(track)),
-    );
-  }
-
   return (step, { habitIds }, label) => {
     switch (step.action) {
       case 'showDays': {
@@ -72,7 +62,7 @@ export function useNextSteps(
         });
       }
       case 'archive':
-        return tracksOf([step.habitId]).forEach((track) => void archive(track));
+        return tracksOf([step.habitId]).forEach((track) => void attempt(() => habitActions.archive(track)));
       case 'remind': {
         const message = t('insights.steps.done.remind', { time: timeOf(step.minute) });
         return void change([step.habitId], () => ({ preferredTime: toClockTime(step.minute) }), message);

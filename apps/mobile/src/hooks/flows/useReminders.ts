@@ -1,5 +1,5 @@
 // Keeps the phone's pending reminders equal to the plan.
-import { planReminders, type Day, type Track } from '@life-calendar/domain';
+import { overdueReminders, planReminders, type Day, type Track } from '@life-calendar/domain';
 import { useEffect } from 'react';
 import { create } from 'zustand';
 import { t } from '../../locales/translate';
@@ -31,8 +31,12 @@ export function useReminderSync(tracks: readonly Track[]): void {
     if (!canRemind) return;
     // After the repaint, so that a check-off never waits for the plan.
     const timer = setTimeout(() => {
-      const plan = planReminders(tracks, readClock().instant, zone);
-      void attempt(() => notifier.setPending(plan), 'habits.reminders.failed');
+      const { instant } = readClock();
+      const plan = planReminders(tracks, instant, zone);
+      void attempt(
+        () => notifier.setPending(plan, overdueReminders(tracks, instant, zone)),
+        'habits.reminders.failed',
+      );
     });
     return () => clearTimeout(timer);
   }, [tracks, zone, wakeCount, grants]);

@@ -7,13 +7,16 @@ import { describeProblem } from '../../locales/problems';
 export interface FieldProps<Value> {
   value: Value;
   error: string | undefined;
+  stoppedSave: number | undefined;
   onChange: (value: Value) => void;
   onLeave: () => void;
 }
 
-export function useForm<Rules extends FormRules>(rules: Rules, initial: Draft<Rules>) {
+/** `recovered` holds changes from an earlier visit that were never saved. */
+export function useForm<Rules extends FormRules>(rules: Rules, initial: Draft<Rules>, recovered?: object) {
   const [opening] = useState(initial);
-  const [draft, setDraft] = useState(initial);
+  const [draft, setDraft] = useState<Draft<Rules>>({ ...initial, ...recovered });
+  const [lastSave, setLastSave] = useState<{ count: number; stoppedBy?: keyof Rules }>({ count: 0 });
   const [left, setLeft] = useState<(keyof Rules)[]>([]);
   const [isBusy, setBusy] = useState(false);
   const running = useRef(false);
@@ -26,7 +29,11 @@ export function useForm<Rules extends FormRules>(rules: Rules, initial: Draft<Ru
     return {
       value: draft[name],
       error: isShown ? describeProblem(refusal) : undefined,
-      onChange: (value) => setDraft((current) => ({ ...current, [name]: value })),
+      stoppedSave: lastSave.stoppedBy === name ? lastSave.count : undefined,
+      onChange(value) {
+        setDraft((current) => ({ ...current, [name]: value }));
+        setLastSave(({ count }) => ({ count }));
+      },
       onLeave: () => setLeft((names) => (names.includes(name) ? names : [...names, name])),
     };
   }
@@ -46,11 +53,14 @@ export function useForm<Rules extends FormRules>(rules: Rules, initial: Draft<Ru
   /** Shows every error, and says whether there were none. */
   function validate(): boolean {
     setLeft(Object.keys(rules));
+    setLastSave(({ count }) => ({ count: count + 1, stoppedBy: Object.keys(refusals)[0] }));
     // Uncovers errors that the keyboard is hiding.
     Keyboard.dismiss();
     return Object.keys(refusals).length === 0;
   }
 
-  const isChanged = JSON.stringify(draft) !== JSON.stringify(opening);
-  return { draft, field, validate, once, isBusy, isChanged };
+  const changed = Object.keys(rules).filter(
+    (name) => JSON.stringify(draft[name]) !== JSON.stringify(opening[name]),
+  );
+  return { draft, field, validate, once, isBusy, changed, isChanged: changed.length > 0 };
 }

@@ -1,15 +1,15 @@
 // All of the records at once: loading, exporting, replacing and erasing them.
 import type { Backup } from '@life-calendar/domain/backup';
 import { queryOptions, useQuery } from '@tanstack/react-query';
+import { eraseRecords, type Trace } from '../../services/backup/erase';
 import { exportBackup, lastExportDay } from '../../services/backup/exports';
-import { backupFiles } from '../../services/backup/files';
-import { eraseRecords, replaceRecords } from '../../services/backup/records';
-import { notifier } from '../../services/notifier/notifier';
+import { replaceRecords } from '../../services/backup/records';
 import { loadProfile } from '../../services/records/profile';
 import { useGridStore } from '../../store/gridStore';
 import { useProfileStore } from '../../store/profileStore';
 import { cancelSuggestionRequest } from '../../store/suggestionStore';
 import { checkOffsQuery } from './checkOffs';
+import { draftsQuery } from './drafts';
 import { loadEntitlement } from './entitlement';
 import { goalsQuery } from './goals';
 import { habitsQuery } from './habits';
@@ -18,7 +18,8 @@ import { queryClient, useWrite } from './queryClient';
 
 const lastExportQuery = queryOptions({ queryKey: ['lastExport'], queryFn: lastExportDay });
 
-export const useLastExportDay = () => useQuery(lastExportQuery).data ?? null;
+/** Null if there has been none; undefined while loading. */
+export const useLastExportDay = () => useQuery(lastExportQuery).data;
 
 /** Forgets what was in memory, and starts the screens afresh from the database. */
 export async function loadEverything(): Promise<void> {
@@ -30,6 +31,7 @@ export async function loadEverything(): Promise<void> {
     queryClient.fetchQuery(checkOffsQuery),
     queryClient.fetchQuery(milestonesQuery),
     queryClient.fetchQuery(goalsQuery),
+    queryClient.fetchQuery(draftsQuery),
   ]);
   useGridStore.setState(useGridStore.getInitialState());
   useProfileStore.setState(({ generation }) => ({ profile, generation: generation + 1 }));
@@ -41,16 +43,11 @@ async function replace(backup: Backup): Promise<void> {
   await loadEverything();
 }
 
-async function erase(): Promise<void> {
+async function erase(): Promise<Trace[]> {
   cancelSuggestionRequest();
-  try {
-    await eraseRecords();
-    backupFiles.clear();
-    await notifier.clear();
-  } finally {
-    // Whatever failed, the screens must show what is now stored.
-    await loadEverything();
-  }
+  const left = await eraseRecords();
+  await loadEverything();
+  return left;
 }
 
 export const useBackupWrites = () => ({

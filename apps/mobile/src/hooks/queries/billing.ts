@@ -29,7 +29,9 @@ export function useBilling() {
     const outcome = await store.purchase(plan);
     await checkEntitlement();
     // Paid for but not yet confirmed by the check is, to the user, still pending.
-    return outcome === 'bought' && !useEntitlementStore.getState().isPro ? 'pending' : outcome;
+    const isPurchasePending = outcome !== 'cancelled' && !useEntitlementStore.getState().isPro;
+    useEntitlementStore.setState({ isPurchasePending });
+    return isPurchasePending ? 'pending' : outcome;
   };
 
   const restore = async (): Promise<BillingResult> => {

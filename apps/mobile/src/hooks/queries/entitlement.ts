@@ -16,7 +16,8 @@ export const useIsPro = () => useEntitlementStore((state) => state.isPro);
 export async function loadEntitlement(): Promise<void> {
   const now = readClock();
   const entitlement = await read((db) => savedEntitlement(db, now));
-  useEntitlementStore.setState({ entitlement, isPro: grantsPro(entitlement, now.instant) });
+  const isPro = grantsPro(entitlement, now.instant);
+  useEntitlementStore.setState({ entitlement, isPro, ...(isPro && { isPurchasePending: false }) });
 }
 
 async function applySavedEntitlement(): Promise<void> {

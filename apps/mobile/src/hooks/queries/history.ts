@@ -3,7 +3,7 @@ import type { History } from '@life-calendar/domain';
 import { useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { useToday } from './clock';
-import { goalProgressQuery, useGoals } from './goals';
+import { useGoalProgress, useGoals } from './goals';
 import { moodsQuery } from './journal';
 import { useMilestones } from './milestones';
 import { useTracks } from './tracks';
@@ -14,7 +14,7 @@ export function useHistory(): History | undefined {
   const tracks = useTracks();
   const milestones = useMilestones();
   const goals = useGoals();
-  const goalProgress = useQuery(goalProgressQuery).data;
+  const goalProgress = useGoalProgress();
   const moods = useQuery(moodsQuery).data;
   return useMemo(
     () => goalProgress && moods && { today, tracks, moods, goals, goalProgress, milestones },

@@ -1,5 +1,5 @@
 // The journal, read a page at a time, and its moods.
-import type { Day } from '@life-calendar/domain';
+import type { Day, JournalEntry } from '@life-calendar/domain';
 import { keepPreviousData, queryOptions, useInfiniteQuery, useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import {
@@ -9,7 +9,7 @@ import {
   saveEntry,
   searchEntries,
 } from '../../services/records/journal';
-import { NOTHING_YET, useWrite } from './queryClient';
+import { NOTHING_YET, useAfterWrite, useWrite } from './queryClient';
 
 const journal = { queryKey: ['journal'] };
 
@@ -46,3 +46,6 @@ export const useJournalWrites = () => ({
   save: useWrite(saveEntry, journal),
   remove: useWrite(removeEntry, journal),
 });
+
+export const useOnEntrySaved = (listener: (entry: JournalEntry) => void) =>
+  useAfterWrite(saveEntry, listener);

@@ -2,8 +2,11 @@
 import { toDay, type Profile, type ProfileDraft } from '@life-calendar/domain';
 import { useState } from 'react';
 import { saveProfile, setAiEnabled } from '../../services/records/profile';
+import { confirmToday } from '../../services/records/wrongClock';
 import { useProfileStore } from '../../store/profileStore';
 import { cancelSuggestionRequest } from '../../store/suggestionStore';
+import { checkOffsQuery } from './checkOffs';
+import { habitsQuery } from './habits';
 import { useWrite } from './queryClient';
 
 /** For screens behind Onboarding. One that delete-all is closing keeps the profile that it opened with. */
@@ -19,6 +22,11 @@ const show = (profile: Profile) => useProfileStore.setState({ profile });
 
 export const useProfileWrites = () => ({
   save: useWrite((draft: ProfileDraft) => saveProfile(draft).then(show)),
+  confirmToday: useWrite(
+    (later: 'keep' | 'remove') => confirmToday(later).then(show),
+    habitsQuery,
+    checkOffsQuery,
+  ),
   switchAi: useWrite((enabled: boolean) => {
     if (!enabled) cancelSuggestionRequest();
     return setAiEnabled(enabled).then(show);

@@ -1,6 +1,6 @@
 // The cache of records. Only this app writes the database, so nothing goes stale by itself.
 import { notifyManager, QueryClient, useMutation, type QueryKey } from '@tanstack/react-query';
-import { useCallback } from 'react';
+import { useCallback, useEffect, useEffectEvent } from 'react';
 
 // By default the cache tells its readers a timer later, which would cost a check-off a frame.
 notifyManager.setScheduler(queueMicrotask);
@@ -26,6 +26,7 @@ export function useWrite<Args extends unknown[], Result>(
 ): (...args: Args) => Promise<Result> {
   const { mutateAsync } = useMutation({
     mutationFn: (args: Args) => write(...args),
+    meta: { write },
     onSettled: () =>
       Promise.all(
         changed.map(({ queryKey }) => queryClient.invalidateQueries({ queryKey, refetchType: 'all' })),
@@ -34,5 +35,24 @@ export function useWrite<Args extends unknown[], Result>(
   return useCallback((...args) => mutateAsync(args), [mutateAsync]);
 }
 
+/** Tells a list what a write saved, on whichever screen it was made. */
+export function useAfterWrite<Result>(
+  write: (...args: never[]) => Promise<Result>,
+  listener: (result: Result) => void,
+): void {
+  const handleResult = useEffectEvent(listener);
+  useEffect(
+    () =>
+      queryClient.getMutationCache().subscribe((event) => {
+        if (
+          event.type === 'updated' &&
+          event.action.type === 'success' &&
+          event.mutation.meta?.write === write
+        )
+          handleResult(event.action.data);
+      }),
+    [write],
+  );
+}
 /** Stands for a list that is still loading, without being a new array each render. */
 export const NOTHING_YET: never[] = [];

@@ -20,6 +20,7 @@ export const common = {
   discardMessage: 'What you changed here will be lost.',
   discard: 'Discard',
   keepEditing: 'Keep editing',
+  draftIsBack: 'This is the draft that you left unsaved.',
   today: 'Today',
   inDays: { one: 'Tomorrow', other: 'In %{count} days' },
   daysAgo: { one: 'Yesterday', other: '%{count} days ago' },

@@ -20,6 +20,8 @@ export const habits = {
   archivedEmpty: 'Nothing is archived',
   archive: 'Archive',
   archivedToast: '“%{name}” is archived.',
+  archivedTomorrow: '“%{name}” is archived from tomorrow, so today’s check-off still counts.',
+  scheduleTomorrow: 'The new schedule starts tomorrow, so today’s check-off still counts.',
   restore: 'Restore',
   restoreNamed: 'Restore %{name}',
   deleteNamed: 'Delete %{name}',

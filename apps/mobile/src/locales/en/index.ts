@@ -5,7 +5,7 @@ import { goals } from './goals';
 import { habits } from './habits';
 import { insights } from './insights';
 import { journal } from './journal';
-import { day, life } from './life';
+import { day, life, wrongClock } from './life';
 import { milestones } from './milestones';
 import { onboarding, opening } from './opening';
 import { refusals } from './refusals';
@@ -32,4 +32,5 @@ export const en = {
   tabs,
   upgrade,
   weekdays,
+  wrongClock,
 };

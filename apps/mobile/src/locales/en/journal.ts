@@ -2,6 +2,7 @@ export const journal = {
   title: 'Journal',
   add: 'Add journal entry',
   search: 'Search',
+  excerpt: '…%{text}',
   emptyTitle: 'No entries yet',
   emptyHint: 'A line a day is plenty. Add a mood, and Insights can compare it with your habits.',
   noMatchTitle: 'Nothing found',

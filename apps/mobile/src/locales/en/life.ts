@@ -46,5 +46,23 @@ export const day = {
   progress: '%{done} of %{due}',
   noHabits: 'No habits on this day.',
   restDay: 'Rest day',
+  extra: 'Extra',
+  extras: { one: '1 extra', other: '%{count} extras' },
   notBegun: 'Not begun yet',
+};
+
+export const wrongClock = {
+  records:
+    'This device says that today is %{today}, but you have records dated up to %{later}. Please correct its clock. Nothing can be checked off until then.',
+  birth:
+    'This device says that today is %{today}, which is before your birth on %{later}. Please correct its clock.',
+  todayIsRight: 'Today’s date is right',
+  title: 'Is today %{today}?',
+  message:
+    '%{checkOffs} and %{changes} are dated after today. Each habit’s latest schedule will start today instead. You can export everything first.',
+  changes: { one: '1 change to a habit', other: '%{count} changes to habits' },
+  exportFirst: 'Export first',
+  keep: 'Keep the later check-offs',
+  remove: 'Remove the later check-offs',
+  carryOn: 'Carry on from today',
 };

@@ -24,6 +24,7 @@ export const refusals = {
   noWeekday: 'Choose at least one day.',
   emptyEntry: 'Write something, or choose a mood.',
   tooLongAgo: `Only today and the ${LIMITS.editWindow} days before it can be changed.`,
+  wrongClock: 'This device’s date looks wrong. See the note on the Life tab.',
   habitLocked: 'Locked. Archive another habit, or get Pro.',
   habitPaused: 'Paused on this day.',
   habitLimit: `The free plan has room for ${LIMITS.freeHabits} active habits.`,

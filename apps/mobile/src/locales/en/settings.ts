@@ -4,6 +4,8 @@ export const more = {
   journalHint: 'Notes, memories and moods',
   upgradeHint: 'Unlimited habits, suggestions and insights',
   settingsHint: 'Birth date, backup and privacy',
+  exportTitle: 'Time for an export?',
+  exportHint: 'At least %{count} days of check-offs are in no export from this device.',
 };
 
 export const settings = {
@@ -33,7 +35,14 @@ export const settings = {
     'Every habit, check-off, milestone, goal and journal entry is erased from this device. This cannot be undone, so export first if you may want them back.',
   deleteAllConfirm: 'Delete everything',
   deleting: 'Deleting',
-  deleteFailed: 'Your data could not be fully erased. Please try again.',
+  deleteFailed: 'Nothing was deleted. Free some storage, then try again.',
+  deletedTitle: 'Your records are deleted',
+  traces: {
+    exports: 'The app’s own copy of an export could not be removed.',
+    reminders: 'Your reminders could not be cancelled.',
+    storage: 'The space that they took could not be cleaned, perhaps because the storage is full.',
+    retry: 'The app will finish this by itself when it next opens.',
+  },
   privacy:
     'Your habits, check-offs, milestones, goals and journal stay on this device. There is no account and no tracking. An iPhone’s own backup includes them. Export now and then, so that a lost phone does not take them with it.',
   version: 'Life Calendar %{version}',

@@ -34,7 +34,7 @@ export const upgrade = {
     bought: 'Welcome to Pro.',
     restored: 'Pro is restored.',
     cancelled: 'Purchase cancelled. You were not charged.',
-    pending: 'Your purchase is waiting for the store’s approval. Pro starts once it goes through.',
+    pending: 'Your purchase is pending. Pro starts once the store approves it.',
     failed: 'The store could not complete that. Please try again.',
     nothingToRestore: 'The store has no active subscription to restore.',
   },

@@ -1,5 +1,5 @@
 // Adds, edits, abandons or deletes a goal.
-import { BLANK_DATE, goalRules, toDay, typedAmountOf, typedDateOf } from '@life-calendar/domain';
+import { BLANK_DATE, goalRules, toDay, typedDateOf } from '@life-calendar/domain';
 import { Button } from '../../components/common/controls/Button';
 import { DateField } from '../../components/common/fields/DateField';
 import { TextField } from '../../components/common/fields/TextField';
@@ -7,6 +7,7 @@ import { EditorPage } from '../../components/common/layout/EditorPage';
 import { useGoalActions } from '../../hooks/flows/useGoalActions';
 import { useProEditor } from '../../hooks/forms/useEditor';
 import { useToday } from '../../hooks/queries/clock';
+import { formatNumber, numberMarks } from '../../locales/region';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 
@@ -14,11 +15,11 @@ export function GoalEditorScreen({ route }: ScreenProps<'GoalEditor'>) {
   const { goal } = route.params;
   const today = useToday();
   const goalActions = useGoalActions();
-  const editor = useProEditor(goalRules, {
+  const editor = useProEditor(goalRules(numberMarks()), {
     title: goal?.title ?? '',
-    target: goal ? typedAmountOf(goal.target) : '',
+    target: goal ? formatNumber(goal.target) : '',
     unit: goal?.unit ?? '',
-    current: goal ? typedAmountOf(goal.current) : '',
+    current: goal ? formatNumber(goal.current) : '',
     dueDate: goal?.dueDate ? typedDateOf(toDay(goal.dueDate)) : BLANK_DATE,
   });
   const isAbandoned = goal?.status === 'abandoned';

@@ -4,6 +4,7 @@ import { Button } from '../../components/common/controls/Button';
 import { Line } from '../../components/common/layout/Line';
 import { GoalCard } from '../../components/goals/GoalCard';
 import { useOpenGated } from '../../hooks/flows/useGates';
+import { useToday } from '../../hooks/queries/clock';
 import { useIsPro } from '../../hooks/queries/entitlement';
 import { useGoals } from '../../hooks/queries/goals';
 import { t } from '../../locales/translate';
@@ -14,6 +15,7 @@ const STATUS_ORDER = { open: 0, reached: 1, abandoned: 2 };
 
 export function GoalsScreen({ navigation }: ScreenProps<'Goals'>) {
   const goals = useGoals();
+  const today = useToday();
   const isPro = useIsPro();
   const open = useOpenGated();
   const sorted = useMemo(
@@ -29,7 +31,7 @@ export function GoalsScreen({ navigation }: ScreenProps<'Goals'>) {
       data={sorted}
       keyExtractor={({ id }) => id}
       renderItem={({ item: goal }) => (
-        <GoalCard goal={goal}>
+        <GoalCard goal={goal} today={today}>
           <Line wrap>
             {goal.status !== 'abandoned' && (
               <Button

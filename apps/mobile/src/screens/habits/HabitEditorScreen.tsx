@@ -42,7 +42,7 @@ export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
       title={t(habitId ? 'habits.editor.editTitle' : 'habits.editor.newTitle')}
       {...editor.page}
       onSave={handleSave}
-      onDelete={track && (() => editor.finish(() => habitActions.remove(track)))}
+      onDelete={track && (() => editor.finish(() => habitActions.remove(track, editor.mayDropChanges)))}
     >
       <TextField
         label={t('habits.editor.name')}

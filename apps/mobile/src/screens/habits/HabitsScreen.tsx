@@ -15,6 +15,8 @@ import { useHasRoomForHabit, useOpenGated } from '../../hooks/flows/useGates';
 import { useHabitBoxes } from '../../hooks/flows/useHabitBoxes';
 import { useToday } from '../../hooks/queries/clock';
 import { useTracks } from '../../hooks/queries/tracks';
+import { formatFacts } from '../../locales/formats';
+import { formatExtras } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
 
 export function HabitsScreen() {
@@ -28,7 +30,7 @@ export function HabitsScreen() {
   const tracks = allTracks.filter(({ habit }) => habit.status === 'active');
   const archivedCount = allTracks.length - tracks.length;
   const lockedCount = tracks.filter(({ habit }) => stateOf(habit) === 'locked').length;
-  const progress = progressOn(allTracks, today);
+  const progress = progressOn(tracks, today);
 
   const handleAdd = () => open({ name: 'HabitEditor', params: {} });
   const handleEdit = useCallback(
@@ -41,7 +43,13 @@ export function HabitsScreen() {
     <Page
       scroll={false}
       title={t('tabs.Habits')}
-      subtitle={progress.due > 0 ? t('habits.doneToday', { ...progress }) : t('habits.nothingDue')}
+      subtitle={formatFacts(
+        progress.due > 0 ? t('habits.doneToday', { ...progress }) : t('habits.nothingDue'),
+        formatExtras(progress),
+      )}
+      addButton={
+        tracks.length > 0 && <AddButton label={t('habits.add')} needsPro={!hasRoom} onPress={handleAdd} />
+      }
     >
       <CardList
         data={tracks}
@@ -76,7 +84,6 @@ export function HabitsScreen() {
           ) : null
         }
       />
-      {tracks.length > 0 && <AddButton label={t('habits.add')} needsPro={!hasRoom} onPress={handleAdd} />}
     </Page>
   );
 }

@@ -15,12 +15,16 @@ export function JournalEditorScreen({ route }: ScreenProps<'JournalEditor'>) {
   const { entry, day } = route.params;
   const writes = useJournalWrites();
   const today = useToday();
-  const editor = useProEditor(journalRules(useBirth(), today, entry?.date), {
-    date: typedDateOf(entry ? toDay(entry.date) : (day ?? today)),
-    title: entry?.title ?? '',
-    body: entry?.body ?? '',
-    mood: entry?.mood ?? null,
-  });
+  const editor = useProEditor(
+    journalRules(useBirth(), today, entry?.date),
+    {
+      date: typedDateOf(entry ? toDay(entry.date) : (day ?? today)),
+      title: entry?.title ?? '',
+      body: entry?.body ?? '',
+      mood: entry?.mood ?? null,
+    },
+    { kind: 'entry', id: entry?.id },
+  );
   const counter = t('journal.editor.counter', {
     used: countCodePoints(tidyText(editor.draft.body)),
     limit: LIMITS.journalBody,
@@ -30,7 +34,7 @@ export function JournalEditorScreen({ route }: ScreenProps<'JournalEditor'>) {
     <EditorPage
       title={t(entry ? 'journal.editor.editTitle' : 'journal.editor.newTitle')}
       {...editor.page}
-      onSave={() => editor.submit((draft) => writes.save(entry?.id, draft))}
+      onSave={() => editor.submit(async (draft) => void (await writes.save(entry?.id, draft)))}
       onDelete={entry && (() => editor.remove(() => writes.remove(entry.id), t('journal.deleteTitle')))}
     >
       <DateField label={t('journal.editor.date')} pickFrom={today} {...editor.field('date')} />

@@ -1,9 +1,9 @@
 // Journal entries, newest first, with search.
-import type { JournalEntry } from '@life-calendar/domain';
+import { searchableText, searchWords, type JournalEntry } from '@life-calendar/domain';
 import { useCallback, useState } from 'react';
 import { TextBox } from '../../components/common/fields/TextBox';
 import { EntryCard } from '../../components/journal/EntryCard';
-import { useJournalSearch } from '../../hooks/queries/journal';
+import { useJournalSearch, useOnEntrySaved } from '../../hooks/queries/journal';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 import { ProList } from '../more/ProList';
@@ -11,6 +11,9 @@ import { ProList } from '../more/ProList';
 export function JournalScreen({ navigation }: ScreenProps<'Journal'>) {
   const [query, setQuery] = useState('');
   const { entries, loadMore } = useJournalSearch(query);
+  useOnEntrySaved((saved) => {
+    if (!searchWords(query).every((word) => searchableText(saved).includes(word))) setQuery('');
+  });
   const handleOpen = useCallback(
     (entry: JournalEntry) => navigation.navigate('JournalEditor', { entry }),
     [navigation],
@@ -37,7 +40,7 @@ export function JournalScreen({ navigation }: ScreenProps<'Journal'>) {
       }
       data={entries}
       keyExtractor={({ id }) => id}
-      renderItem={({ item }) => <EntryCard entry={item} onOpen={handleOpen} />}
+      renderItem={({ item }) => <EntryCard entry={item} query={query} onOpen={handleOpen} />}
       onEndReached={loadMore}
     />
   );

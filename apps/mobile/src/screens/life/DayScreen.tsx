@@ -30,7 +30,8 @@ import { useEntriesOn } from '../../hooks/queries/journal';
 import { useLifeYears } from '../../hooks/queries/lifeYears';
 import { useMilestones } from '../../hooks/queries/milestones';
 import { useTracks } from '../../hooks/queries/tracks';
-import { formatDay, formatDistance } from '../../locales/formats';
+import { formatDay, formatDistance, formatFacts } from '../../locales/formats';
+import { formatExtras } from '../../locales/habitWords';
 import { formatNumber } from '../../locales/region';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
@@ -48,7 +49,7 @@ export function DayScreen({ navigation, route }: ScreenProps<'Day'>) {
   const entries = useEntriesOn(day);
 
   const tracks = allTracks.filter((track) => isListedOn(track, day));
-  const progress = progressOn(allTracks, day);
+  const progress = progressOn(tracks, day);
   const block = dayBlock(day, today, birth);
   const handleClose = () => isFocused && navigation.goBack();
 
@@ -79,7 +80,7 @@ export function DayScreen({ navigation, route }: ScreenProps<'Day'>) {
         />
         <DayFigure label={t('day.age')} value={formatNumber(yearsSince(birth, day))} />
         <DayFigure
-          label={t('day.done')}
+          label={formatFacts(t('day.done'), formatExtras(progress))}
           value={progress.due > 0 ? t('day.progress', { ...progress }) : t('common.dash')}
         />
         <IconButton

@@ -2,7 +2,7 @@
 import { yearsSince, type Day } from '@life-calendar/domain';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback, useMemo, useState } from 'react';
-import { StyleSheet, type LayoutChangeEvent } from 'react-native';
+import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
 import { IconButton } from '../../components/common/controls/IconButton';
 import { Fill } from '../../components/common/layout/Line';
 import { Page, usePageWidth } from '../../components/common/layout/Page';
@@ -11,6 +11,8 @@ import { GridLegend } from '../../components/life/GridLegend';
 import { LifeGrid } from '../../components/life/LifeGrid';
 import { LifeOverview } from '../../components/life/LifeOverview';
 import { useTextScale } from '../../constants/textScale';
+import { space } from '../../constants/theme';
+import { useDayAheadOfClock } from '../../hooks/flows/useWrongClock';
 import { useToday } from '../../hooks/queries/clock';
 import { useHabitList } from '../../hooks/queries/habits';
 import { useLifeYears } from '../../hooks/queries/lifeYears';
@@ -19,6 +21,7 @@ import { useTracks } from '../../hooks/queries/tracks';
 import { formatDay } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import { jumpTo, useGridStore } from '../../store/gridStore';
+import { ClockBanner } from './ClockBanner';
 import { TodayBoxes } from './TodayBoxes';
 
 /** Below this width the weekday is shortened, so that the date stays on one line. */
@@ -32,6 +35,7 @@ export function LifeScreen() {
   const habits = useHabitList();
   const allTracks = useTracks();
   const milestones = useMilestones();
+  const dayAhead = useDayAheadOfClock();
   const { years, currentAge, birth, lastDay } = useLifeYears();
   const { habitId, spotlight, isZoomedOut, anchor, jumps } = useGridStore();
   const width = usePageWidth();
@@ -63,7 +67,11 @@ export function LifeScreen() {
     <Page
       scroll={false}
       title={formatDay(today, isCramped ? 'shortWeekdayDayMonth' : 'weekdayDayMonth')}
-      subtitle={t('life.dayOfLife', { day: today - birth + 1, total: lastDay - birth + 1 })}
+      subtitle={
+        today < birth
+          ? undefined
+          : t('life.dayOfLife', { day: today - birth + 1, total: lastDay - birth + 1 })
+      }
       actions={
         <>
           <IconButton
@@ -79,6 +87,11 @@ export function LifeScreen() {
         </>
       }
     >
+      {dayAhead !== null && (
+        <View style={styles.notice}>
+          <ClockBanner later={dayAhead} />
+        </View>
+      )}
       <TodayBoxes />
       {(habits.length > 1 || chosen || spotlight) && (
         <GridFilter
@@ -107,4 +120,7 @@ export function LifeScreen() {
   );
 }
 
-const styles = StyleSheet.create({ grid: { overflow: 'hidden' } });
+const styles = StyleSheet.create({
+  notice: { marginHorizontal: space.lg, marginBottom: space.sm },
+  grid: { overflow: 'hidden' },
+});

@@ -4,6 +4,7 @@ import {
   milestoneRules,
   toDay,
   typedDateOf,
+  usuallyRecurs,
   type MilestoneType,
 } from '@life-calendar/domain';
 import { ActionRow } from '../../components/common/controls/ActionRow';
@@ -23,23 +24,36 @@ export function MilestoneEditorScreen({ route }: ScreenProps<'MilestoneEditor'>)
   const { milestone, prefill, suggestionId } = route.params;
   const writes = useMilestoneWrites();
   const today = useToday();
-  const editor = useProEditor(milestoneRules(useBirth(), milestone?.date), {
-    title: milestone?.title ?? '',
-    date: typedDateOf(milestone ? toDay(milestone.date) : today),
-    type: milestone?.type ?? 'other',
-    person: milestone?.person ?? '',
-    recursYearly: milestone?.recursYearly ?? false,
-    note: milestone?.note ?? '',
-    ...prefill,
-  });
+  const editor = useProEditor(
+    milestoneRules(useBirth(), milestone?.date),
+    {
+      title: milestone?.title ?? '',
+      date: typedDateOf(milestone ? toDay(milestone.date) : today),
+      type: milestone?.type ?? 'other',
+      person: milestone?.person ?? '',
+      recursYearly: milestone?.recursYearly ?? usuallyRecurs(prefill?.type ?? 'other'),
+      note: milestone?.note ?? '',
+      goalId: milestone?.goalId ?? null,
+      ...prefill,
+    },
+    // A draft must not replace what a goal or a suggestion filled in.
+    prefill?.title ? undefined : { kind: 'milestone', id: milestone?.id },
+  );
   const type = editor.field('type');
   const yearly = editor.field('recursYearly');
+
+  function handleType(chosen: MilestoneType) {
+    type.onChange(chosen);
+    if (usuallyRecurs(chosen) !== usuallyRecurs(type.value)) yearly.onChange(usuallyRecurs(chosen));
+  }
 
   return (
     <EditorPage
       title={t(milestone ? 'milestones.editor.editTitle' : 'milestones.editor.newTitle')}
       {...editor.page}
-      onSave={() => editor.submit((draft) => writes.save(milestone?.id, draft, suggestionId))}
+      onSave={() =>
+        editor.submit(async (draft) => void (await writes.save(milestone?.id, draft, suggestionId)))
+      }
       onDelete={
         milestone &&
         (() =>
@@ -57,6 +71,7 @@ export function MilestoneEditorScreen({ route }: ScreenProps<'MilestoneEditor'>)
         labelOf={(option) => t(`milestones.types.${option}`)}
         disabled={editor.readOnly}
         {...type}
+        onChange={handleType}
       />
       <RowGroup>
         <ActionRow

@@ -4,20 +4,21 @@ import { useMemo, useState } from 'react';
 import { ChipChoice } from '../../components/common/controls/ChipChoice';
 import { MilestoneCard } from '../../components/milestones/MilestoneCard';
 import { useToday } from '../../hooks/queries/clock';
-import { useMilestones } from '../../hooks/queries/milestones';
+import { useMilestones, useOnMilestoneSaved } from '../../hooks/queries/milestones';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 import { ProList } from '../more/ProList';
 
 const LISTS = ['upcoming', 'past'] as const;
+const OCCURRENCES = { upcoming: upcomingMilestones, past: pastMilestones };
 
 export function MilestonesScreen({ navigation }: ScreenProps<'Milestones'>) {
   const milestones = useMilestones();
   const today = useToday();
   const [list, setList] = useState<(typeof LISTS)[number]>('upcoming');
-  const occurrences = useMemo(
-    () => (list === 'past' ? pastMilestones : upcomingMilestones)(milestones, today),
-    [list, milestones, today],
+  const occurrences = useMemo(() => OCCURRENCES[list](milestones, today), [list, milestones, today]);
+  useOnMilestoneSaved((saved) =>
+    setList([list, ...LISTS].find((name) => OCCURRENCES[name]([saved], today).length > 0)!),
   );
   return (
     <ProList

@@ -5,6 +5,7 @@ import { Page } from '../../components/common/layout/Page';
 import { RowGroup } from '../../components/common/layout/RowGroup';
 import { useIsPro } from '../../hooks/queries/entitlement';
 import { t } from '../../locales/translate';
+import { ExportReminder } from './ExportReminder';
 
 const PRO_LISTS = [
   { route: 'Milestones', name: 'milestones', icon: 'flag' },
@@ -45,6 +46,7 @@ export function MoreScreen() {
           onPress={() => navigation.navigate('Settings')}
         />
       </RowGroup>
+      <ExportReminder />
     </Page>
   );
 }

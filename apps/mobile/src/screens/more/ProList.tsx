@@ -29,7 +29,12 @@ export function ProList<Item>({ title, addLabel, editor, controls, empty, ...lis
   const hasCards = Boolean(list.data?.length);
   const banner = needsPro && hasCards && <ReadOnlyBanner onSeePro={() => navigation.navigate('Upgrade')} />;
   return (
-    <Page scroll={false} title={title} onBack={navigation.goBack}>
+    <Page
+      scroll={false}
+      title={title}
+      onBack={navigation.goBack}
+      addButton={hasCards && <AddButton {...add} />}
+    >
       <CardList
         ListHeaderComponent={
           controls || banner ? (
@@ -48,7 +53,6 @@ export function ProList<Item>({ title, addLabel, editor, controls, empty, ...lis
         }
         {...list}
       />
-      {hasCards && <AddButton {...add} />}
     </Page>
   );
 }

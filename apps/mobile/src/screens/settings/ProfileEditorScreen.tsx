@@ -7,6 +7,7 @@ import { useEditor } from '../../hooks/forms/useEditor';
 import { useToday } from '../../hooks/queries/clock';
 import { useProfile, useProfileWrites } from '../../hooks/queries/profile';
 import { t } from '../../locales/translate';
+import { jumpTo } from '../../store/gridStore';
 
 export function ProfileEditorScreen() {
   const { birthDate, lifespanYears } = useProfile();
@@ -15,7 +16,8 @@ export function ProfileEditorScreen() {
     birthDate: typedDateOf(toDay(birthDate)),
     lifespanYears: `${lifespanYears}`,
   });
-  const handleSave = () => editor.submit(async (draft) => (await confirmBirthDate(draft)) && save(draft));
+  const handleSave = () =>
+    editor.submit(async (draft) => (await confirmBirthDate(draft)) && save(draft).then(() => jumpTo(null)));
   return (
     <EditorPage title={t('settings.profile')} {...editor.page} onSave={handleSave}>
       <ProfileFields

@@ -19,7 +19,7 @@ import { SubscriptionRow } from './SubscriptionRow';
 
 export function SettingsScreen({ navigation }: ScreenProps<'Settings'>) {
   const { birthDate, lifespanYears, aiEnabled } = useProfile();
-  const lastExport = useLastExportDay();
+  const lastExport = useLastExportDay() ?? null;
   const standIn = useStandInSettings();
   const changeStandIn = useChangeStandIn();
   const { switchAi } = useProfileWrites();
@@ -52,7 +52,7 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>) {
             detail={
               lastExport === null
                 ? t('backup.neverExported')
-                : t('backup.lastExport', { date: formatDay(lastExport) })
+                : t('backup.lastOffered', { date: formatDay(lastExport) })
             }
             onPress={() => backupActions.exportAs('json')}
           />

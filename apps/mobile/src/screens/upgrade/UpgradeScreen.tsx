@@ -9,14 +9,14 @@ import { Page } from '../../components/common/layout/Page';
 import { TierTable } from '../../components/upgrade/TierTable';
 import { UpgradeHero } from '../../components/upgrade/UpgradeHero';
 import { useBilling, type BillingResult } from '../../hooks/queries/billing';
-import { useIsPro } from '../../hooks/queries/entitlement';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
+import { useEntitlementStore } from '../../store/entitlementStore';
 import { showToast } from '../../store/feedbackStore';
 
 export function UpgradeScreen({ navigation, route }: ScreenProps<'Upgrade'>) {
   const store = useBilling();
-  const isPro = useIsPro();
+  const { isPro, isPurchasePending } = useEntitlementStore();
   const [working, setWorking] = useState<string | null>(null);
 
   /** The props of a button that talks to the store. One at a time may. */
@@ -27,40 +27,42 @@ export function UpgradeScreen({ navigation, route }: ScreenProps<'Upgrade'>) {
       setWorking(name);
       const result = await task();
       setWorking(null);
-      showToast(t(`upgrade.outcomes.${result}`));
+      if (result !== 'pending') showToast(t(`upgrade.outcomes.${result}`));
       if ((result !== 'bought' && result !== 'restored') || !navigation.isFocused()) return;
       const next = route.params?.next;
       navigation.dispatch(next ? StackActions.replace(next.name, next.params) : StackActions.pop());
     },
   });
 
+  const offer = store && !isPro && (
+    <>
+      {isPurchasePending && <Banner icon="clock" message={t('upgrade.outcomes.pending')} />}
+      {store.plansFailed && (
+        <Banner
+          tone="warning"
+          message={t('upgrade.plansFailed')}
+          action={{ label: t('common.tryAgain'), onPress: store.reloadPlans }}
+        />
+      )}
+      {!store.plans && !store.plansFailed && <ActivityIndicator aria-label={t('upgrade.loadingPlans')} />}
+      {store.plans?.map(({ plan, price }, index) => (
+        <Button
+          key={plan}
+          kind={index === 0 ? 'filled' : 'outline'}
+          label={t(`upgrade.buy.${plan}`, { price })}
+          {...storeButton(plan, () => store.buy(plan))}
+        />
+      ))}
+    </>
+  );
+
   return (
-    <Page title={t('upgrade.pageTitle')} onBack={navigation.goBack}>
+    <Page title={t('upgrade.pageTitle')} onBack={navigation.goBack} footer={offer}>
       <UpgradeHero />
-      <TierTable />
       {!store && <Banner tone="warning" message={t('upgrade.unavailable')} />}
       {isPro && <Banner icon="check-circle" message={t('upgrade.alreadyPro')} />}
-      {store && !isPro && (
-        <>
-          {store.isStandIn && <Banner icon="tool" message={t('upgrade.standIn')} />}
-          {store.plansFailed && (
-            <Banner
-              tone="warning"
-              message={t('upgrade.plansFailed')}
-              action={{ label: t('common.tryAgain'), onPress: store.reloadPlans }}
-            />
-          )}
-          {!store.plans && !store.plansFailed && <ActivityIndicator aria-label={t('upgrade.loadingPlans')} />}
-          {store.plans?.map(({ plan, price }, index) => (
-            <Button
-              key={plan}
-              kind={index === 0 ? 'filled' : 'outline'}
-              label={t(`upgrade.buy.${plan}`, { price })}
-              {...storeButton(plan, () => store.buy(plan))}
-            />
-          ))}
-        </>
-      )}
+      {store?.isStandIn && !isPro && <Banner icon="tool" message={t('upgrade.standIn')} />}
+      <TierTable />
       {store && (
         <Button kind="text" label={t('upgrade.restore')} {...storeButton('restore', store.restore)} />
       )}

@@ -1,6 +1,6 @@
 // Making an export file, and reading one back.
 import { toIsoDate, type Day } from '@life-calendar/domain';
-import { readBackup, refuseOversize, zipJson, type Backup } from '@life-calendar/domain/backup';
+import { isOversize, readBackup, refuseOversize, zipFile, type Backup } from '@life-calendar/domain/backup';
 import { readClock } from '../clock/clock';
 import { read, write } from '../database/connection';
 import { deviceValue } from '../database/repositories/deviceStateTable';
@@ -12,22 +12,25 @@ export type ExportForm = 'json' | 'zip';
 
 const lastExport = deviceValue<Day>('lastExport');
 
+/** The day on which a file was last offered. No share sheet or download says whether the user kept it. */
 export const lastExportDay = () => read(lastExport.get);
 
-export async function exportBackup(form: ExportForm): Promise<void> {
+/** Never refuses. Resolves to whether the file is small enough for Restore. */
+export async function exportBackup(form: ExportForm): Promise<boolean> {
   const { day } = readClock();
   const name = `life-calendar-${toIsoDate(day)}`;
-  const json = await backupJson();
-  const content = form === 'zip' ? await zipJson(`${name}.json`, json) : json;
+  const json = new TextEncoder().encode(await backupJson());
+  const content = form === 'zip' ? await zipFile(`${name}.json`, json) : json;
   await backupFiles.deliver(`${name}.${form}`, content, `application/${form}`);
   // The export has succeeded even if a full disk keeps its date from being noted.
   await write((db) => lastExport.set(db, day)).catch(() => undefined);
+  return !isOversize(json.length);
 }
 
 export async function readPickedBackup(file: PickedFile): Promise<Backup> {
   try {
     refuseOversize(file.size);
-    return await readBackup(await file.bytes());
+    return await readBackup(await file.bytes(), readClock().day);
   } finally {
     file.discard();
   }

@@ -1,8 +1,9 @@
-// All of the user's records at once: read for an export, replaced by a restore, or erased.
+// All of the user's records at once: read for an export, or replaced by a restore.
+import { runInSlices } from '@life-calendar/domain';
 import { writeBackup, type Backup } from '@life-calendar/domain/backup';
 import { savedEntitlement } from '../billing/entitlement';
 import { readClock } from '../clock/clock';
-import { read, scrubDatabase, write, type Db } from '../database/connection';
+import { read, write, type Db } from '../database/connection';
 import { forgetDeviceState } from '../database/repositories/deviceStateTable';
 import { goalProgressTable } from '../database/repositories/goalProgressTable';
 import { goalTable } from '../database/repositories/goalTable';
@@ -28,11 +29,11 @@ export function backupJson(): Promise<string> {
       journalEntries: await journalTable.all(db),
       suggestions: await suggestionTable.all(db),
     };
-    return writeBackup(backup, await savedEntitlement(db, now));
+    return runInSlices(writeBackup(backup, await savedEntitlement(db, now)));
   });
 }
 
-async function clearRecords(db: Db): Promise<void> {
+export async function clearRecords(db: Db): Promise<void> {
   // Those that point at others go first, which spares the cascades.
   const tables = [
     suggestionTable,
@@ -61,13 +62,4 @@ export function replaceRecords(backup: Backup): Promise<void> {
     await suggestionTable.addAll(db, backup.suggestions);
     await applyTier(db, now);
   });
-}
-
-/** The entitlement stays, and so does the stand-in store, so that a payer is still Pro. */
-export async function eraseRecords(): Promise<void> {
-  await write(async (db) => {
-    await clearRecords(db);
-    await forgetDeviceState(db, ['standInStore']);
-  });
-  await scrubDatabase();
 }

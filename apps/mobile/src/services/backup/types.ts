@@ -8,7 +8,7 @@ export interface PickedFile {
 
 export interface BackupFiles {
   /** Hands the file to the user: the share sheet on a phone, a download in a browser. */
-  deliver(name: string, content: string | Uint8Array, mimeType: string): Promise<void>;
+  deliver(name: string, content: Uint8Array, mimeType: string): Promise<void>;
   /** Null if the user cancels. */
   pick(): Promise<PickedFile | null>;
   /** Removes every copy that the app still holds. */

@@ -2,16 +2,19 @@
 import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite';
 import { readClock, type Now } from '../clock/clock';
 import { createQueue } from '../queue';
-import { migrate } from './migrations';
+import { migrate } from './migrations/migrate';
 
 export type Db = SQLiteDatabase;
 
 const inTurn = createQueue();
 let connection: Db | undefined;
 
+/** Android can mount the app again in the same runtime, and a second handle would close the first when dropped. */
+let handle: Db | undefined;
+
 export function openDatabase(): Promise<void> {
   return inTurn(async () => {
-    const db = await openDatabaseAsync('life-calendar.db');
+    const db = (handle ??= await openDatabaseAsync('life-calendar.db'));
     // Larger pages mean fewer reads of a long history. An existing file keeps its own size.
     await db.execAsync('PRAGMA page_size = 16384');
     await migrate(db);
@@ -47,5 +50,5 @@ export function write<Result>(change: (db: Db, now: Now) => Promise<Result>): Pr
 
 /** Leaves no deleted byte in the file or its log. Cannot run inside a transaction. */
 export function scrubDatabase(): Promise<void> {
-  return read((db) => db.execAsync('VACUUM; PRAGMA wal_checkpoint(TRUNCATE)'));
+  return read((db) => db.execAsync('VACUUM').finally(() => db.execAsync('PRAGMA wal_checkpoint(TRUNCATE)')));
 }

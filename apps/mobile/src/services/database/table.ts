@@ -6,6 +6,8 @@ import type { Db } from './connection';
 interface TableShape<Row> {
   name: string;
   columns: { [Field in keyof Row]-?: 'plain' | 'boolean' | 'json' };
+  /** Restore's schema for the record, so that nothing is saved that a backup could not bring back. */
+  schema?: { parse(row: unknown): Row };
   /** Columns that are written from the record and never read back. */
   derived?: Record<string, (row: Row) => string>;
   /** The unique columns, on which a save updates instead of adding. */
@@ -17,7 +19,7 @@ interface TableShape<Row> {
 const BATCH_ROWS = 5000;
 
 export function defineTable<Row extends object>(shape: TableShape<Row>) {
-  const { name, columns, derived = {}, key = 'id', order = 'rowid' } = shape;
+  const { name, columns, schema, derived = {}, key = 'id', order = 'rowid' } = shape;
   const fields = Object.keys(columns) as (keyof Row & string)[];
   const encodedFields = fields.filter((field) => columns[field] !== 'plain');
   const derivers = Object.values(derived);
@@ -56,7 +58,7 @@ export function defineTable<Row extends object>(shape: TableShape<Row>) {
       return row;
     },
     async save(db: Db, row: Row): Promise<void> {
-      await db.runAsync(upsert, encode([row]));
+      await db.runAsync(upsert, encode([schema ? schema.parse(row) : row]));
     },
     async addAll(db: Db, rows: readonly Row[]): Promise<void> {
       for (let start = 0; start < rows.length; start += BATCH_ROWS) {

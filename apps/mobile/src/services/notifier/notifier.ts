@@ -33,9 +33,10 @@ const identifierOf = ({ instant, habitNames }: Reminder) =>
 /** A force stop on Android drops the alarms but not the library's list of them, so each run sets its own. */
 const scheduledThisRun = new Set<string>();
 
-async function setPending(plan: readonly Reminder[]): Promise<void> {
+async function setPending(plan: readonly Reminder[], overdue: readonly Reminder[] = []): Promise<void> {
   const missing = new Map(plan.map((reminder) => [identifierOf(reminder), reminder]));
   for (const { identifier } of await Notifications.getAllScheduledNotificationsAsync()) {
+    if (overdue.some(({ instant }) => identifier.startsWith(`${instant}:`))) continue;
     if (!missing.has(identifier)) await Notifications.cancelScheduledNotificationAsync(identifier);
     else if (scheduledThisRun.has(identifier)) missing.delete(identifier);
   }
@@ -73,7 +74,7 @@ export const notifier: Notifier = {
       .granted;
   },
 
-  setPending: (plan) => inTurn(() => setPending(plan)),
+  setPending: (plan, overdue) => inTurn(() => setPending(plan, overdue)),
 
   clear: () =>
     inTurn(async () => {

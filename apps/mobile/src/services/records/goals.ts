@@ -5,12 +5,15 @@ import {
   LIMITS,
   progressRules,
   Refusal,
+  replayGoal,
   toIsoDate,
   valuesOf,
   withGoalStatus,
   type Goal,
   type GoalDraft,
+  type GoalProgress,
 } from '@life-calendar/domain';
+import { numberMarks } from '../../locales/region';
 import { writeAsPro } from '../billing/entitlement';
 import type { Now } from '../clock/clock';
 import { read, write, type Db } from '../database/connection';
@@ -23,34 +26,62 @@ export const listGoals = () => read(goalTable.all);
 export const listGoalProgress = () => read(goalProgressTable.all);
 
 /** Resolves to the goal if it has just crossed its target and has no milestone yet. */
-async function saveAdvanced(db: Db, now: Now, before: Goal, amount: number): Promise<Goal | null> {
+async function saveAdvanced(
+  db: Db,
+  now: Now,
+  before: Goal,
+  amount: number,
+  kind: GoalProgress['kind'],
+): Promise<Goal | null> {
   const { goal, delta } = advanceGoal(before, amount);
   if (goal.current > LIMITS.amount) throw new Refusal('numberTooLarge', LIMITS.amount);
   await goalTable.save(db, goal);
   if (delta !== 0)
-    await goalProgressTable.save(db, { id: newId(), goalId: goal.id, date: toIsoDate(now.day), delta });
+    await goalProgressTable.save(db, { id: newId(), goalId: goal.id, date: toIsoDate(now.day), delta, kind });
   if (before.status !== 'open' || goal.status !== 'reached') return null;
-  const marked = await milestoneTable.select(db, `WHERE type = 'goal_reached' AND title = ?`, [goal.title]);
+  const marked = await milestoneTable.select(db, 'WHERE goalId = ?', [goal.id]);
   return marked.length === 0 ? goal : null;
 }
 
 export function saveGoal(id: string | undefined, draft: GoalDraft): Promise<Goal | null> {
   return writeAsPro(async (db, now) => {
-    const { current, ...details } = valuesOf(goalRules, draft);
+    const { current, ...details } = valuesOf(goalRules(numberMarks()), draft);
     const saved =
       id === undefined ? { id: newId(), current: 0, status: 'open' as const } : await goalTable.get(db, id);
-    return saveAdvanced(db, now, { ...saved, ...details }, current - saved.current);
+    return saveAdvanced(
+      db,
+      now,
+      { ...saved, ...details },
+      current - saved.current,
+      id === undefined ? 'start' : 'edit',
+    );
   });
 }
 
 export function logProgress(id: string, typedAmount: string, sign: 1 | -1): Promise<Goal | null> {
   return writeAsPro(async (db, now) => {
-    const amount = progressRules.amount(typedAmount);
+    const amount = progressRules(numberMarks()).amount(typedAmount);
     // "Take away -2" means to take away, not to add.
-    return saveAdvanced(db, now, await goalTable.get(db, id), sign < 0 ? -Math.abs(amount) : amount);
+    return saveAdvanced(db, now, await goalTable.get(db, id), sign < 0 ? -Math.abs(amount) : amount, 'log');
   });
 }
 
+/** Removes a delta, and trims the rest again so that the goal's running sum is never below 0. */
+async function withdraw(db: Db, { id, goalId }: GoalProgress): Promise<void> {
+  await goalProgressTable.remove(db, id);
+  const others = await goalProgressTable.select(db, 'WHERE goalId = ? ORDER BY rowid', [goalId]);
+  const { goal, deltas } = replayGoal(await goalTable.get(db, goalId), others);
+  if (goal.current > LIMITS.amount) throw new Refusal('numberTooLarge', LIMITS.amount);
+  await goalTable.save(db, goal);
+  const untouched = new Set(others);
+  for (const trimmed of deltas.filter((progress) => !untouched.has(progress))) {
+    if (trimmed.delta === 0) await goalProgressTable.remove(db, trimmed.id);
+    else await goalProgressTable.save(db, trimmed);
+  }
+}
+
+export const removeProgress = (id: string) =>
+  writeAsPro(async (db) => withdraw(db, await goalProgressTable.get(db, id)));
 export function setGoalAbandoned(id: string, abandoned: boolean): Promise<void> {
   return writeAsPro(async (db) => {
     const goal = await goalTable.get(db, id);

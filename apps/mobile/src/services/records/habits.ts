@@ -1,11 +1,11 @@
 // Every change to a habit, with its rules enforced inside the transaction.
 import {
   changeTerms,
-  fitToTier,
   habitRules,
   hasRoomForHabit,
-  NO_CHECK_OFFS,
+  latestStart,
   refuseIf,
+  tierChanges,
   toIsoDate,
   valuesOf,
   withPeriods,
@@ -20,24 +20,26 @@ import { newId } from '../database/newId';
 import { habitLogTable } from '../database/repositories/habitLogTable';
 import { habitTable } from '../database/repositories/habitTable';
 import { suggestionTable } from '../database/repositories/suggestionTable';
+import { isClockInDoubt, requireSoundClock } from './wrongClock';
 
 export const listHabits = () => read(habitTable.all);
 
-/** Locks or unlocks habits to fit the tier. */
+/** Resolves to whether the change waits until tomorrow, so that today's check-off still counts. */
+async function saveWithTerms(db: Db, now: Now, habit: Habit, change: Partial<Terms>): Promise<boolean> {
+  const changed = changeTerms(habit, await habitLogTable.checkOffsOf(db, habit.id), change, now.day);
+  if (changed !== habit) await requireSoundClock(db, now);
+  await habitTable.save(db, changed);
+  return changed !== habit && latestStart(changed) > now.day;
+}
+
+/** Locks or unlocks habits to fit the tier. Under a wrong clock that waits. */
 export async function applyTier(db: Db, now: Now): Promise<void> {
-  const habits = await habitTable.all(db);
-  const checkOffs = await habitLogTable.decisiveCheckOffs(db, now.day);
-  for (const habit of fitToTier(habits, checkOffs, await hasPro(db, now), now.day)) {
-    if (!habits.includes(habit)) await habitTable.save(db, habit);
-  }
+  const changes = tierChanges(await habitTable.all(db), await hasPro(db, now));
+  if (changes.size === 0 || (await isClockInDoubt(db, now))) return;
+  for (const [habit, state] of changes) await saveWithTerms(db, now, habit, { state });
 }
 
 export const refitHabits = () => write(applyTier);
-
-async function saveWithTerms(db: Db, now: Now, habit: Habit, change: Partial<Terms>): Promise<void> {
-  const checkOffs = (await habitLogTable.decisiveCheckOffs(db, now.day)).get(habit.id) ?? NO_CHECK_OFFS;
-  await habitTable.save(db, changeTerms(habit, checkOffs, change, now.day));
-}
 
 async function habitsWithRoom(db: Db, now: Now): Promise<Habit[]> {
   const habits = await habitTable.all(db);
@@ -49,6 +51,7 @@ async function habitsWithRoom(db: Db, now: Now): Promise<Habit[]> {
 export function addHabit(draft: HabitDraft, suggestionId?: string): Promise<string> {
   return write(async (db, now) => {
     const { scheduleDays, ...details } = valuesOf(habitRules, draft);
+    await requireSoundClock(db, now);
     const newest = (await habitsWithRoom(db, now)).at(-1);
     // Always after the newest, so that a wrong clock cannot make this one of "the oldest three".
     const createdAt = new Date(
@@ -62,20 +65,21 @@ export function addHabit(draft: HabitDraft, suggestionId?: string): Promise<stri
   });
 }
 
-export function editHabit(id: string, change: Partial<HabitDraft>, suggestionId?: string): Promise<void> {
+export function editHabit(id: string, change: Partial<HabitDraft>, suggestionId?: string): Promise<boolean> {
   return write(async (db, now) => {
     const habit = await habitTable.get(db, id);
     const draft = { ...habit, preferredTime: habit.preferredTime ?? '', ...change };
     const { scheduleDays, ...details } = valuesOf(habitRules, draft);
-    await saveWithTerms(db, now, { ...habit, ...details }, { scheduleDays });
     if (suggestionId) await suggestionTable.setStatus(db, suggestionId, 'accepted');
+    return saveWithTerms(db, now, { ...habit, ...details }, { scheduleDays });
   });
 }
 
-export function archiveHabit(id: string): Promise<void> {
+export function archiveHabit(id: string): Promise<boolean> {
   return write(async (db, now) => {
-    await saveWithTerms(db, now, await habitTable.get(db, id), { state: 'archived' });
+    const isDeferred = await saveWithTerms(db, now, await habitTable.get(db, id), { state: 'archived' });
     await applyTier(db, now);
+    return isDeferred;
   });
 }
 

@@ -6,6 +6,7 @@ import {
   valuesOf,
   type Day,
   type JournalDraft,
+  type JournalEntry,
 } from '@life-calendar/domain';
 import { writeAsPro } from '../billing/entitlement';
 import { read, write } from '../database/connection';
@@ -20,16 +21,14 @@ export const listEntriesOn = (day: Day) => read((db) => journalTable.on(db, day)
 
 export const listMoods = async () => moodsByDay(await read(journalTable.moods));
 
-export function saveEntry(id: string | undefined, draft: JournalDraft): Promise<void> {
+export function saveEntry(id: string | undefined, draft: JournalDraft): Promise<JournalEntry> {
   return writeAsPro(async (db, now) => {
     const saved = id === undefined ? undefined : await journalTable.get(db, id);
     const values = valuesOf(journalRules(await profileTable.birth(db), now.day, saved?.date), draft);
     refuseIf(!values.title && !values.body && values.mood === null && 'emptyEntry');
-    await journalTable.save(db, {
-      id: id ?? newId(),
-      ...values,
-      updatedAt: new Date(now.instant).toISOString(),
-    });
+    const entry = { id: id ?? newId(), ...values, updatedAt: new Date(now.instant).toISOString() };
+    await journalTable.save(db, entry);
+    return entry;
   });
 }
 

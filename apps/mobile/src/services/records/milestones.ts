@@ -1,5 +1,5 @@
 // Milestones: anyone can read and delete them, and Pro can write them.
-import { milestoneRules, valuesOf, type MilestoneDraft } from '@life-calendar/domain';
+import { milestoneRules, valuesOf, type Milestone, type MilestoneDraft } from '@life-calendar/domain';
 import { writeAsPro } from '../billing/entitlement';
 import { read, write } from '../database/connection';
 import { newId } from '../database/newId';
@@ -14,12 +14,14 @@ export function saveMilestone(
   id: string | undefined,
   draft: MilestoneDraft,
   suggestionId?: string,
-): Promise<void> {
+): Promise<Milestone> {
   return writeAsPro(async (db) => {
     const saved = id === undefined ? undefined : await milestoneTable.get(db, id);
     const values = valuesOf(milestoneRules(await profileTable.birth(db), saved?.date), draft);
-    await milestoneTable.save(db, { id: id ?? newId(), ...values });
+    const milestone = { id: id ?? newId(), ...values };
+    await milestoneTable.save(db, milestone);
     if (suggestionId) await suggestionTable.setStatus(db, suggestionId, 'accepted');
+    return milestone;
   });
 }
 

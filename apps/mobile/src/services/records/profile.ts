@@ -16,7 +16,12 @@ export function loadProfile(): Promise<Profile | null> {
 
 export function saveProfile(draft: ProfileDraft): Promise<Profile> {
   return write(async (db, now) => {
-    const fresh = { id: newId(), aiEnabled: true, createdAt: new Date(now.instant).toISOString() };
+    const fresh = {
+      id: newId(),
+      aiEnabled: true,
+      keptDates: [],
+      createdAt: new Date(now.instant).toISOString(),
+    };
     const profile = {
       ...((await profileTable.find(db)) ?? fresh),
       ...valuesOf(profileRules(now.day), draft),

@@ -1,13 +1,8 @@
 // The base of every control: it cannot be built without a label, is at least 44 points, and shows the press.
 import type { ReactNode } from 'react';
-import {
-  Pressable,
-  StyleSheet,
-  type GestureResponderEvent,
-  type StyleProp,
-  type ViewStyle,
-} from 'react-native';
+import { StyleSheet, type GestureResponderEvent, type StyleProp, type ViewStyle } from 'react-native';
 import { opacity, size } from '../../../constants/theme';
+import { GuardedPressable } from './GuardedPressable';
 import { spaceKeyProps } from './input';
 
 export interface TappableProps {
@@ -26,7 +21,7 @@ export interface TappableProps {
 
 export function Tappable({ label, role = 'button', checked, busy, style, ...props }: TappableProps) {
   return (
-    <Pressable
+    <GuardedPressable
       role={role}
       aria-label={label}
       aria-checked={checked}

@@ -8,6 +8,11 @@ export function pressPoint(event: MouseEvent): Point | null {
   return { x: event.clientX - left, y: event.clientY - top };
 }
 
+export function screenTouch({ detail, clientX, clientY, timeStamp }: MouseEvent) {
+  return detail ? { x: clientX, y: clientY, time: timeStamp } : null;
+}
+
+export const growingBoxStyle = { fieldSizing: 'content' };
 export const selectText = (event: FocusEvent<HTMLInputElement>) => event.currentTarget.select();
 
 export const spaceKeyProps = {

@@ -11,7 +11,7 @@ import {
 import { useRef } from 'react';
 import { StyleSheet, View, type TextInput } from 'react-native';
 import { space } from '../../../constants/theme';
-import { datePartOrder } from '../../../locales/formats';
+import { datePartOrder } from '../../../locales/dateLocale';
 import { t } from '../../../locales/translate';
 import { AppText } from '../content/AppText';
 import { Line } from '../layout/Line';

@@ -1,17 +1,19 @@
 // A field's label above it, and its error or hint beneath.
-import { useEffect, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space } from '../../../constants/theme';
 import { t } from '../../../locales/translate';
-import { announce } from '../content/announce';
 import { AppText } from '../content/AppText';
 import { Fill, Line } from '../layout/Line';
+import { FieldError } from './FieldError';
 
 export interface FieldFrameProps {
   label: string;
   optional?: boolean;
   hint?: string;
   error?: string;
+  /** The number of the last save that this field was the first to stop. */
+  stoppedSave?: number;
   /** Shown at the right of the label, such as a counter. */
   aside?: string;
 }
@@ -21,10 +23,10 @@ export function FieldFrame({
   optional,
   hint,
   error,
+  stoppedSave,
   aside,
   children,
 }: FieldFrameProps & { children: ReactNode }) {
-  useEffect(() => announce(error), [error]);
   return (
     <View style={styles.frame}>
       <Line>
@@ -39,9 +41,7 @@ export function FieldFrame({
       </Line>
       {children}
       {error !== undefined && (
-        <AppText role="alert" variant="small" tone="error">
-          {error}
-        </AppText>
+        <FieldError key={stoppedSave} message={error} isBlocking={stoppedSave !== undefined} />
       )}
       {error === undefined && hint !== undefined && (
         <AppText variant="small" tone="caption">

@@ -3,7 +3,7 @@ import type { Ref } from 'react';
 import { TextInput, type TextInputProps } from 'react-native';
 import { radius, size, space, themedStyles, useColors } from '../../../constants/theme';
 import { textStyle } from '../content/AppText';
-import { selectText } from '../controls/input';
+import { growingBoxStyle, selectText } from '../controls/input';
 
 // selectTextOnFocus can act after typing has begun, in a browser and on Android, and so lose keys.
 export interface TextBoxProps extends Omit<TextInputProps, 'selectTextOnFocus' | 'onFocus'> {
@@ -52,7 +52,7 @@ const useStyles = themedStyles((colors) => ({
     color: colors.text,
     backgroundColor: colors.card,
   },
-  tall: { height: 168, textAlignVertical: 'top' },
+  tall: { ...growingBoxStyle, minHeight: 168, textAlignVertical: 'top' },
   fixed: { borderColor: colors.line, backgroundColor: colors.sunken },
   invalid: { borderColor: colors.error },
 }));

@@ -13,13 +13,14 @@ export function TextField({
   optional,
   hint,
   error,
+  stoppedSave,
   aside,
   onChange,
   onLeave,
   ...props
 }: TextFieldProps) {
   return (
-    <FieldFrame {...{ label, optional, hint, error, aside }}>
+    <FieldFrame {...{ label, optional, hint, error, stoppedSave, aside }}>
       <TextBox
         label={label}
         isInvalid={error !== undefined}

@@ -1,6 +1,7 @@
 // An editor's frame, with Save always in reach above the keyboard.
 import type { ReactNode } from 'react';
 import { t } from '../../../locales/translate';
+import { Banner } from '../content/Banner';
 import { ReadOnlyBanner } from '../content/ReadOnlyBanner';
 import { Button } from '../controls/Button';
 import { Page } from './Page';
@@ -8,6 +9,8 @@ import { Page } from './Page';
 interface EditorPageProps {
   title: string;
   isBusy: boolean;
+  /** It opened on a draft from an earlier visit. */
+  isRecovered: boolean;
   onBack: () => void;
   /** Given for a Pro record after a lapse, which cannot be saved. */
   onSeePro?: () => void;
@@ -17,7 +20,16 @@ interface EditorPageProps {
   children: ReactNode;
 }
 
-export function EditorPage({ title, isBusy, onBack, onSeePro, onSave, onDelete, children }: EditorPageProps) {
+export function EditorPage({
+  title,
+  isBusy,
+  isRecovered,
+  onBack,
+  onSeePro,
+  onSave,
+  onDelete,
+  children,
+}: EditorPageProps) {
   return (
     <Page
       title={title}
@@ -25,6 +37,7 @@ export function EditorPage({ title, isBusy, onBack, onSeePro, onSave, onDelete, 
       footer={!onSeePro && <Button label={t('common.save')} busy={isBusy} onPress={onSave} />}
     >
       {onSeePro && <ReadOnlyBanner onSeePro={onSeePro} />}
+      {isRecovered && <Banner icon="edit-3" message={t('common.draftIsBack')} />}
       {children}
       {onDelete && <Button destructive icon="trash-2" label={t('common.delete')} onPress={onDelete} />}
     </Page>

@@ -1,12 +1,14 @@
 // A screen's frame: safe areas, the header, a width limit, and room for the keyboard.
 import type { ReactNode } from 'react';
-import { KeyboardAvoidingView, ScrollView, useWindowDimensions, View } from 'react-native';
+import { KeyboardAvoidingView, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { size, space, themedStyles } from '../../../constants/theme';
 import { t } from '../../../locales/translate';
 import { AppText } from '../content/AppText';
 import { IconButton } from '../controls/IconButton';
+import { ToastSlot } from '../overlays/ToastSlot';
 import { Fill, Line } from './Line';
+import { PageScroller } from './PageScroller';
 
 interface PageProps {
   title?: string;
@@ -19,6 +21,8 @@ interface PageProps {
   scroll?: boolean;
   /** Stays at the bottom, above the keyboard. */
   footer?: ReactNode;
+  /** Floats over the content's lower corner. */
+  addButton?: ReactNode;
   /** True outside the tabs, where nothing else keeps clear of the home bar. */
   fullHeight?: boolean;
   children: ReactNode;
@@ -38,6 +42,7 @@ export function Page(props: PageProps) {
     actions,
     scroll = true,
     footer,
+    addButton,
     fullHeight = Boolean(onBack),
     children,
   } = props;
@@ -69,17 +74,9 @@ export function Page(props: PageProps) {
           </Line>
         )}
         <Fill>
-          {scroll ? (
-            <ScrollView
-              tabIndex={0}
-              keyboardShouldPersistTaps="handled"
-              contentContainerStyle={styles.content}
-            >
-              {children}
-            </ScrollView>
-          ) : (
-            children
-          )}
+          {scroll ? <PageScroller>{children}</PageScroller> : children}
+          {addButton}
+          <ToastSlot style={{ bottom: addButton ? size.addButton + space.xl + space.md : space.sm }} />
         </Fill>
         {footer && <View style={styles.footer}>{footer}</View>}
       </View>
@@ -92,8 +89,8 @@ const useStyles = themedStyles((colors) => ({
   column: { flex: 1, width: '100%', maxWidth: size.page, alignSelf: 'center' },
   header: { paddingHorizontal: space.lg, paddingTop: space.lg, paddingBottom: space.sm },
   headerWithBack: { paddingLeft: space.xs, paddingTop: space.sm, columnGap: space.xs },
-  content: { flexGrow: 1, gap: space.lg, padding: space.lg, paddingTop: space.sm },
   footer: {
+    gap: space.sm,
     paddingHorizontal: space.lg,
     paddingVertical: space.md,
     borderTopWidth: 1,

@@ -1,10 +1,12 @@
 // A bottom sheet over a scrim. Its height is fixed, so that its buttons stay under the finger as the content changes.
 import BottomSheet, { BottomSheetScrollView, type BottomSheetBackgroundProps } from '@gorhom/bottom-sheet';
 import type { ReactNode } from 'react';
-import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { radius, size, space, themedStyles } from '../../../constants/theme';
+import { GuardedPressable } from '../controls/GuardedPressable';
 import { escapeKeyProps } from '../controls/input';
+import { ToastSlot } from './ToastSlot';
 
 interface SheetProps {
   label: string;
@@ -27,7 +29,7 @@ function SheetBackground({ style }: BottomSheetBackgroundProps) {
 export function Sheet({ label, onClose, children }: SheetProps) {
   const styles = useStyles();
   const { width, height } = useWindowDimensions();
-  const { bottom } = useSafeAreaInsets();
+  const { top, bottom } = useSafeAreaInsets();
   return (
     <View
       collapsable={false}
@@ -38,7 +40,7 @@ export function Sheet({ label, onClose, children }: SheetProps) {
       style={styles.screen}
       {...escapeKeyProps(onClose)}
     >
-      <Pressable
+      <GuardedPressable
         aria-hidden
         tabIndex={-1}
         onPress={onClose}
@@ -61,6 +63,7 @@ export function Sheet({ label, onClose, children }: SheetProps) {
           <View style={[styles.content, { paddingBottom: bottom + space.lg }]}>{children}</View>
         </BottomSheetScrollView>
       </BottomSheet>
+      <ToastSlot style={{ top: top + space.sm }} />
     </View>
   );
 }

@@ -8,7 +8,8 @@ const table = defineTable<{ key: string; value: string }>({
   key: 'key',
 });
 
-export type DeviceStateKey = 'allowance' | 'lastExport' | 'dismissedFindings' | 'standInStore';
+export type DeviceStateKey =
+  'allowance' | 'lastExport' | 'dismissedFindings' | 'standInStore' | 'drafts' | 'cleanUpOwed';
 
 export function deviceValue<Value>(key: DeviceStateKey) {
   return {

@@ -1,7 +1,8 @@
-import type { GoalProgress } from '@life-calendar/domain';
+import { goalProgressSchema, type GoalProgress } from '@life-calendar/domain';
 import { defineTable } from '../table';
 
 export const goalProgressTable = defineTable<GoalProgress>({
   name: 'goalProgress',
-  columns: { id: 'plain', goalId: 'plain', date: 'plain', delta: 'plain' },
+  schema: goalProgressSchema,
+  columns: { id: 'plain', goalId: 'plain', date: 'plain', delta: 'plain', kind: 'plain' },
 });

@@ -1,8 +1,9 @@
-import type { Goal } from '@life-calendar/domain';
+import { goalSchema, type Goal } from '@life-calendar/domain';
 import { defineTable } from '../table';
 
 export const goalTable = defineTable<Goal>({
   name: 'goals',
+  schema: goalSchema,
   columns: {
     id: 'plain',
     title: 'plain',

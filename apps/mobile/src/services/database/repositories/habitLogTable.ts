@@ -1,4 +1,11 @@
-import { toIsoDate, type CheckOffs, type Day, type HabitLog } from '@life-calendar/domain';
+import {
+  NO_CHECK_OFFS,
+  sliceTimer,
+  toIsoDate,
+  type CheckOffs,
+  type Day,
+  type HabitLog,
+} from '@life-calendar/domain';
 import type { Db } from '../connection';
 import { defineTable } from '../table';
 
@@ -8,12 +15,12 @@ const table = defineTable<HabitLog>({
 });
 
 /** One row for each habit, with SQLite turning dates into days: years of logs cross over as two short lists. */
-async function packed(db: Db, logs: string, params: string[] = []): Promise<Map<string, CheckOffs>> {
+async function packed(db: Db, condition: string, params: string[] = []): Promise<Map<string, CheckOffs>> {
   const rows = await db.getAllAsync<{ habitId: string; days: string; minutes: string }>(
     `SELECT habitId,
        json_group_array(unixepoch(date) / 86400) AS days,
        json_group_array(unixepoch(time) % 86400 / 60) AS minutes
-     FROM (${logs} ORDER BY habitId, date) GROUP BY habitId`,
+     FROM (SELECT * FROM habitLogs WHERE done AND ${condition} ORDER BY habitId, date) GROUP BY habitId`,
     params,
   );
   return new Map(
@@ -21,32 +28,38 @@ async function packed(db: Db, logs: string, params: string[] = []): Promise<Map<
   );
 }
 
+/** Naming the habits lets SQLite seek by the table's key, and read no earlier log. */
+const DATED_AFTER = 'habitId IN (SELECT id FROM habits) AND date > ?';
 export const habitLogTable = {
   ...table,
 
   /** As one JSON text for each habit, which crosses over several times faster than a row for each log. */
   async all(db: Db): Promise<HabitLog[]> {
-    const rows = await db.getAllAsync<{ logs: string }>(
-      `SELECT json_group_array(json_object(
-         'id', id, 'habitId', habitId, 'date', date, 'done', json(iif(done, 'true', 'false')), 'time', time
-       )) AS logs
-       FROM (SELECT * FROM habitLogs ORDER BY habitId, date) GROUP BY habitId`,
-    );
-    return rows.flatMap(({ logs }): HabitLog[] => JSON.parse(logs));
+    const pauseIfDue = sliceTimer();
+    const byHabit: HabitLog[][] = [];
+    for (const { id } of await db.getAllAsync<{ id: string }>('SELECT id FROM habits ORDER BY id')) {
+      const row = await db.getFirstAsync<{ logs: string }>(
+        `SELECT json_group_array(json_object(
+          'id', id, 'habitId', habitId, 'date', date, 'done', json(iif(done, 'true', 'false')), 'time', time
+        )) AS logs FROM (SELECT * FROM habitLogs WHERE habitId = ? ORDER BY date)`,
+        id,
+      );
+      byHabit.push(JSON.parse(row!.logs));
+      await pauseIfDue();
+    }
+    return byHabit.flat();
   },
 
-  checkOffs: (db: Db) => packed(db, 'SELECT * FROM habitLogs WHERE done'),
+  checkOffs: (db: Db) => packed(db, 'true'),
 
-  /** Each habit's earliest check-off and today's: all that a change of period looks at. */
-  decisiveCheckOffs: (db: Db, today: Day) =>
-    packed(
-      db,
-      `SELECT * FROM habitLogs WHERE done AND (habitId, date) IN (
-         SELECT id, ? FROM habits UNION
-         SELECT id, (SELECT date FROM habitLogs WHERE habitId = habits.id AND done ORDER BY date LIMIT 1) FROM habits
-       )`,
-      [toIsoDate(today)],
-    ),
+  checkOffsOf: async (db: Db, habitId: string) =>
+    (await packed(db, 'habitId = ?', [habitId])).get(habitId) ?? NO_CHECK_OFFS,
+
+  checkOffsAfter: (db: Db, day: Day) => packed(db, DATED_AFTER, [toIsoDate(day)]),
+
+  async removeAfter(db: Db, day: Day): Promise<void> {
+    await db.runAsync(`DELETE FROM habitLogs WHERE ${DATED_AFTER}`, toIsoDate(day));
+  },
 
   /** Repeating it changes nothing, so the first check-off's time stands. */
   async set(db: Db, { id, habitId, date, done, time }: HabitLog): Promise<void> {

@@ -1,9 +1,10 @@
-import { oldestFirst, type Habit } from '@life-calendar/domain';
+import { habitSchema, oldestFirst, type Habit } from '@life-calendar/domain';
 import type { Db } from '../connection';
 import { defineTable } from '../table';
 
 const table = defineTable<Habit>({
   name: 'habits',
+  schema: habitSchema,
   columns: {
     id: 'plain',
     name: 'plain',
@@ -14,6 +15,7 @@ const table = defineTable<Habit>({
     status: 'plain',
     createdAt: 'plain',
     periods: 'json',
+    backfill: 'json',
   },
 });
 

@@ -1,9 +1,17 @@
-import { searchableText, searchWords, toIsoDate, type Day, type JournalEntry } from '@life-calendar/domain';
+import {
+  journalEntrySchema,
+  searchableText,
+  searchWords,
+  toIsoDate,
+  type Day,
+  type JournalEntry,
+} from '@life-calendar/domain';
 import type { Db } from '../connection';
 import { defineTable } from '../table';
 
 const table = defineTable<JournalEntry>({
   name: 'journalEntries',
+  schema: journalEntrySchema,
   columns: { id: 'plain', date: 'plain', title: 'plain', body: 'plain', mood: 'plain', updatedAt: 'plain' },
   derived: { searchText: searchableText },
 });

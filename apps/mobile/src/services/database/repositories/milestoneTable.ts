@@ -1,8 +1,9 @@
-import type { Milestone } from '@life-calendar/domain';
+import { milestoneSchema, type Milestone } from '@life-calendar/domain';
 import { defineTable } from '../table';
 
 export const milestoneTable = defineTable<Milestone>({
   name: 'milestones',
+  schema: milestoneSchema,
   columns: {
     id: 'plain',
     title: 'plain',
@@ -11,5 +12,6 @@ export const milestoneTable = defineTable<Milestone>({
     person: 'plain',
     recursYearly: 'boolean',
     note: 'plain',
+    goalId: 'plain',
   },
 });

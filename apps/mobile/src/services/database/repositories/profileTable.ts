@@ -1,15 +1,17 @@
-import { Refusal, toDay, type Day, type Profile } from '@life-calendar/domain';
+import { profileSchema, Refusal, toDay, type Day, type Profile } from '@life-calendar/domain';
 import type { Db } from '../connection';
 import { defineTable } from '../table';
 
 const table = defineTable<Profile>({
   name: 'profile',
+  schema: profileSchema,
   columns: {
     id: 'plain',
     birthDate: 'plain',
     lifespanYears: 'plain',
     aiEnabled: 'boolean',
     createdAt: 'plain',
+    keptDates: 'json',
   },
 });
 

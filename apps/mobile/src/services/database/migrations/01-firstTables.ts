@@ -1,8 +1,7 @@
-// The schema, as numbered steps. A released step is never edited: add the next one.
-import type { SQLiteDatabase } from 'expo-sqlite';
+import type { Migration } from './migration';
 
-export const MIGRATIONS: readonly string[] = [
-  `
+export const firstTables: Migration = (db) =>
+  db.execAsync(`
   CREATE TABLE profile (
     id TEXT PRIMARY KEY,
     birthDate TEXT NOT NULL,
@@ -85,18 +84,4 @@ export const MIGRATIONS: readonly string[] = [
     key TEXT PRIMARY KEY,
     value TEXT NOT NULL
   );
-  `,
-];
-
-export class NewerDatabaseError extends Error {}
-
-/** Each step commits with its number, or leaves no trace. */
-export async function migrate(db: SQLiteDatabase, migrations = MIGRATIONS): Promise<void> {
-  const version = (await db.getFirstAsync<{ user_version: number }>('PRAGMA user_version'))!.user_version;
-  if (version > migrations.length) throw new NewerDatabaseError();
-  for (let step = version; step < migrations.length; step++) {
-    await db.withTransactionAsync(() =>
-      db.execAsync(`${migrations[step]}; PRAGMA user_version = ${step + 1}`),
-    );
-  }
-}
+  `);

@@ -61,7 +61,7 @@ test('a restore keeps every habit, locks the extra ones, and never grants Pro', 
   );
   await app.tab('Habits');
   await expect(app.box('D')).toBeDisabled();
-  await app.tap(/^Edit A/);
+  await app.openHabit('A');
   await app.tap('Archive');
   await expect(app.box('D')).toBeEnabled();
   await app.tap(/^Archived/);

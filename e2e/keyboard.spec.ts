@@ -58,13 +58,12 @@ test('the daily job, Day Detail, an editor and a dialog work from the keyboard',
   }).toPass({ intervals: [0], timeout: 40_000 });
   await expect(page.getByTestId('year-row-36')).toBeFocused();
 
-  await app.press(page.getByRole('tab', { name: 'Habits' }));
-  await app.press(app.button(/^Edit Read/));
+  await app.editHabit('Read');
   await app.press(app.control('radio', 'Teal'));
   await app.press(app.button('Back'));
   await expect(app.heading('Leave without saving?')).toBeVisible();
   await page.keyboard.press('Escape');
   await expect(app.control('radio', 'Teal')).toBeChecked();
   await app.press(app.button('Save'));
-  await expect(app.heading('Habits')).toBeVisible();
+  await expect(app.heading('Read')).toBeVisible();
 });

@@ -106,14 +106,15 @@ test('at midnight the box empties, and a tap logs the new day', async ({ app, pa
 
 test('a habit is edited, archived, restored and deleted', async ({ app, page }) => {
   await app.restore(withHabits({ Read: [2, 1] }));
-  await app.tab('Habits');
-  await app.tap(/^Edit Read/);
+  await app.editHabit('Read');
   await app.field('Name').fill('  Read   aloud ');
   await app.field('Preferred time').fill('7.30 PM');
   await app.tap('Save');
+  await expect(app.heading('Read aloud')).toBeVisible();
+  await app.tap('Back');
   await expect(page.getByTestId('habit-card')).toContainText('Read aloudEvery day · 19:30');
 
-  await app.tap(/^Edit Read aloud/);
+  await app.editHabit('Read aloud');
   await app.tap('Delete');
   await expect(app.text(/Its 2 check-offs go with it/)).toBeVisible();
   await app.tap('Archive instead');
@@ -122,7 +123,7 @@ test('a habit is edited, archived, restored and deleted', async ({ app, page }) 
   await app.tap('Back');
   await expect(app.box('Read aloud')).toHaveAccessibleName('Read aloud, streak 2');
 
-  await app.tap(/^Edit Read aloud/);
+  await app.openHabit('Read aloud');
   await app.tap('Delete');
   await app.tap('Delete');
   await expect(app.heading('No habits yet')).toBeVisible();

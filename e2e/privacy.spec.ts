@@ -60,12 +60,9 @@ test('names that look like SQL, HTML or a placeholder stay text', async ({ app, 
   for (const name of names) await app.addHabit(name);
   await page.reload();
   await app.tab('Habits');
-  for (const [index, name] of names.entries()) {
+  for (const name of names) {
     await expect(app.box(name)).toHaveAccessibleName(`${name}, streak 0`);
-    await app
-      .button(/^Edit /)
-      .nth(index)
-      .click();
+    await app.openHabit(name);
     await app.tap('Delete');
     await expect(app.heading(`Delete “${name}”?`)).toBeVisible();
     await app.tap('Cancel');

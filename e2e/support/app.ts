@@ -135,6 +135,16 @@ export class App {
   }
 
   /** From any tab. */
+  async openHabit(name: string) {
+    await this.tab('Habits');
+    await this.press(this.inFront(this.page.getByRole('button', { name: `Open ${name},` })));
+  }
+
+  async editHabit(name: string) {
+    await this.openHabit(name);
+    await this.tap(`Edit ${name}`);
+  }
+  /** From any tab. */
   async openDay(isoDate: string) {
     await this.tab('Life');
     await this.tap('Go to a year or date');

@@ -52,13 +52,20 @@ export async function tour(app: App, visit: (screen: string) => Promise<unknown>
   await app.tap('Close');
 
   await visitTabs('full', { Insights: 'From your history', Habits: /done today/ });
-  await app.press(app.button(/^Edit /).first());
+  await app.press(app.button(/^Open /).first());
+  await stop('Habit page', 'In all');
+  await stopAndReturn('Pause', 'Pause', 'For how long');
+  await app.tap(/^Edit /);
+  await app.choose('Times a week or month');
+  await stop('Quota', '3 times a week');
   await app.choose('Chosen days');
   await app.tap('Save');
   await stop('Habit editor', 'Choose at least one day.');
   await app.tap('Back');
   await app.tap('Discard');
-  await stopAndReturn(/^Archived/, 'Archived', /is paused/);
+  await app.tap('Back');
+  await stopAndReturn('Arrange', 'Arrange', /by its handle/);
+  await stopAndReturn(/^Archived/, 'Archived', /streak waits/);
 
   await app.tab('Suggestions');
   await app.tap('Get suggestions');

@@ -6,6 +6,7 @@ import {
   buildTrack,
   changeTerms,
   NO_CHECK_OFFS,
+  pauseOver,
   recentRate,
   Refusal,
   toDay,
@@ -42,13 +43,20 @@ function story(habit, checkOffs) {
       ),
     doneAt: (when, minute) => story(habit, withCheckOff(checkOffs, day(when), true, minute)),
     undone: (when) => story(habit, withCheckOff(checkOffs, day(when), false, null)),
+    skipped(...whens) {
+      const skips = [...new Set([...checkOffs.skips, ...whens.flat().map(day)])].filter(
+        (each) => !checkOffs.days.includes(each),
+      );
+      return story(habit, { ...checkOffs, skips: skips.sort((a, b) => a - b) });
+    },
+    away: (first, last) => story(pauseOver(habit, checkOffs, { from: day(first), to: day(last) }), checkOffs),
     change: (when, terms) => story(changeTerms(habit, checkOffs, terms, day(when)), checkOffs),
     on: (when) => buildTrack(habit, checkOffs, day(when)),
   };
 }
 
 /** A habit's story: `created('06-01').done('06-02').on('06-03')` is its track on the last of those days. */
-export function created(when, { scheduleDays = DAILY, name = 'Read', ...details } = {}) {
+export function created(when, { scheduleDays = DAILY, quota = null, name = 'Read', ...details } = {}) {
   const from = iso(when);
   const habit = {
     id: `id-${name}`,
@@ -59,7 +67,7 @@ export function created(when, { scheduleDays = DAILY, name = 'Read', ...details 
     createdAt: `${from}T12:00:00.000Z`,
     ...details,
   };
-  return story(withPeriods(habit, [{ from, state: 'active', scheduleDays }]), NO_CHECK_OFFS);
+  return story(withPeriods(habit, [{ from, state: 'active', scheduleDays, quota }]), NO_CHECK_OFFS);
 }
 
 export const bandOf = (tracks, when) => BANDS[bandsBetween([tracks].flat(), day(when), day(when))[0]];

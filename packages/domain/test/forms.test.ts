@@ -119,20 +119,23 @@ describe('a habit', () => {
     scheduleDays: [5, 1, 5],
     preferredTime: ' ',
     goalId: null,
+    quota: null,
+    goalAmount: '',
   };
 
   test('is tidied', () => {
-    expect(valuesOf(habitRules, draft)).toEqual({
+    expect(valuesOf(habitRules(FRENCH), draft)).toEqual({
       ...draft,
       name: 'Morning run',
       scheduleDays: [1, 5],
       preferredTime: null,
+      goalAmount: null,
     });
   });
 
   test('each bad field gets its own refusal, and the write gets the first', () => {
     const bad = { ...draft, name: 'x'.repeat(41), scheduleDays: [] };
-    const refusals = Object.entries(refusalsOf(habitRules, bad)).map(([field, { reason, limit }]) => [
+    const refusals = Object.entries(refusalsOf(habitRules(FRENCH), bad)).map(([field, { reason, limit }]) => [
       field,
       reason,
       limit,
@@ -141,11 +144,11 @@ describe('a habit', () => {
       ['name', 'tooLong', 40],
       ['scheduleDays', 'noWeekday', undefined],
     ]);
-    expect(outcomeOf(() => valuesOf(habitRules, bad))).toBe('tooLong');
+    expect(outcomeOf(() => valuesOf(habitRules(FRENCH), bad))).toBe('tooLong');
   });
 
   test.each(['', '  ', '\u200b', '\u200e \u00ad'])('the name %j cannot be seen, so it is missing', (name) => {
-    expect(outcomeOf(() => habitRules.name(name))).toBe('required');
+    expect(outcomeOf(() => habitRules(FRENCH).name(name))).toBe('required');
   });
 });
 

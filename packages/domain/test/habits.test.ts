@@ -178,7 +178,7 @@ describe('check-offs', () => {
 
   test('repeating one changes nothing, its time included', () => {
     const { checkOffs } = created(5).doneAt(0, 420).done(2).doneAt(0, 900).undone(1);
-    expect(checkOffs).toEqual({ days: [day(2), day(0)], minutes: [null, 420] });
+    expect(checkOffs).toEqual({ days: [day(2), day(0)], minutes: [null, 420], skips: [] });
   });
 });
 

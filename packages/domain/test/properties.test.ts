@@ -6,11 +6,14 @@ import {
   buildTrack,
   checkBlock,
   checkOffsByHabit,
+  isDoneOn,
+  latestPeriod,
   localMoment,
   NO_CHECK_OFFS,
   rateBetween,
   rateByWeekday,
   recentRate,
+  scheduleOf,
   statusOn,
   toDay,
   withPeriods,
@@ -22,27 +25,44 @@ import * as slow from './slowRules';
 const DATES = slow.datesBetween('2026-02-25', '2026-04-20');
 const anyDate = fc.constantFrom(...DATES);
 const anyState = fc.constantFrom('active', 'active', 'active', 'archived', 'locked');
-const anySchedule = fc.oneof(fc.constant(DAILY), fc.subarray(DAILY, { minLength: 1 }));
-const anyHabit = fc.record({
-  periods: fc
-    .uniqueArray(fc.record({ from: anyDate, state: anyState, scheduleDays: anySchedule }), {
-      minLength: 1,
-      maxLength: 4,
-      selector: ({ from }) => from,
-    })
-    .map((periods) => [...periods].sort((a, b) => a.from.localeCompare(b.from))),
-  done: fc.shuffledSubarray(DATES),
+const anyQuota = (per, max) =>
+  fc.record({ times: fc.integer({ min: 1, max }), per: fc.constant(per), weekStart: fc.nat(6) });
+const anySchedule = fc.record({
+  scheduleDays: fc.oneof(fc.constant(DAILY), fc.subarray(DAILY, { minLength: 1 })),
+  quota: fc.oneof(fc.constant(null), anyQuota('week', 6), anyQuota('month', 20)),
 });
+const anyPeriod = fc
+  .tuple(
+    fc.record({
+      from: anyDate,
+      state: fc.oneof(anyState, anyState, fc.constant('paused')),
+      until: fc.option(anyDate),
+    }),
+    anySchedule,
+  )
+  .map(([period, schedule]) => ({ ...period, ...schedule }));
+const anyHabit = fc
+  .record({
+    periods: fc.uniqueArray(anyPeriod, { minLength: 1, maxLength: 5, selector: ({ from }) => from }),
+    done: fc.shuffledSubarray(DATES),
+    skipped: fc.subarray(DATES, { maxLength: 15 }),
+  })
+  .map(({ periods, done, skipped }) => ({
+    periods: [...periods].sort((a, b) => a.from.localeCompare(b.from)),
+    done,
+    skipped: skipped.filter((date) => !done.includes(date)),
+  }));
 const anyInstant = fc
   .noBias(fc.integer({ min: Date.parse('2026-02-27') / 1000, max: Date.parse('2026-04-18') / 1000 }))
   .map((seconds) => seconds * 1000);
 
-function trackOf({ periods, done }, today) {
+function trackOf({ periods, done, skipped }, today) {
   const logs = [...done, ...DATES.filter((date) => !done.includes(date))].map((date) => ({
     habitId: 'h',
     date,
     done: done.includes(date),
     time: null,
+    skipped: skipped.includes(date),
   }));
   return buildTrack(
     withPeriods({ id: 'h' }, periods),
@@ -88,38 +108,46 @@ test.each(slow.ZONES)('streaks, bands and rates match the slow rules in %s', (zo
   );
 });
 
-test('a change of terms never repaints the past or drops a check-off, and holds from tomorrow', () => {
+const statusesBefore = (story, date, today) =>
+  DATES.filter((each) => each < date).map((each) => statusOn(story.on(today), day(each)));
+
+test('no tick or skip changes an earlier day, and no change of terms a day before today or a check-off', () => {
   const anyStep = fc.record({
     // -1 is a flight west.
     daysLater: fc.constantFrom(-1, 0, 0, 0, 1, 1, 2, 5),
-    doneDaysAgo: fc.subarray([0, 1, 3, 7]),
-    change: fc.oneof(fc.record({ state: anyState }), fc.record({ scheduleDays: anySchedule })),
+    edits: fc.array(
+      fc.tuple(fc.constantFrom('done', 'done', 'undone', 'skipped'), fc.constantFrom(0, 0, 1, 3, 7)),
+      { maxLength: 4 },
+    ),
+    change: fc.oneof(
+      fc.record({ state: anyState }),
+      anySchedule,
+      fc.record({ pause: fc.option(fc.record({ until: fc.option(fc.nat(4)) })) }),
+    ),
   });
   fc.assert(
-    fc.property(anySchedule, fc.array(anyStep, { minLength: 1, maxLength: 8 }), (scheduleDays, steps) => {
-      let date = iso('03-10');
-      let story = created(date, { scheduleDays });
-      let chosen = { state: 'active', scheduleDays };
-      for (const { daysLater, doneDaysAgo, change } of steps) {
-        date = slow.shifted(date, daysLater);
-        const before = story.done(
-          doneDaysAgo
-            .map((ago) => slow.shifted(date, -ago))
-            .filter((each) => !checkBlock(story.on(date), day(each), BIRTH)),
+    fc.property(anySchedule, fc.array(anyStep, { minLength: 1, maxLength: 8 }), (schedule, steps) => {
+      let today = iso('03-10');
+      let story = created(today, schedule);
+      for (const { daysLater, edits, change } of steps) {
+        today = slow.shifted(today, daysLater);
+        for (const [edit, ago] of edits) {
+          const [earlier, date] = [story, slow.shifted(today, -ago)];
+          if (!checkBlock(story.on(today), day(date), BIRTH)) story = story[edit](date);
+          expect(statusesBefore(story, date, today)).toEqual(statusesBefore(earlier, date, today));
+        }
+        const before = story;
+        const daysPaused = change.pause?.until ?? null;
+        story = before.change(
+          today,
+          daysPaused === null ? change : { pause: { until: day(today) + daysPaused } },
         );
-        story = before.change(date, change);
-        chosen = { ...chosen, ...change };
-
-        const [old, fresh] = [before.on(date), story.on(date)];
-        const past = (track) => DATES.filter((each) => each < date).map((each) => statusOn(track, day(each)));
-        expect(past(fresh)).toEqual(past(old));
-        if (statusOn(old, old.today) === 'done') expect(statusOn(fresh, fresh.today)).toBe('done');
-
-        const { periods } = story.habit;
-        const starts = periods.map(({ from }) => from);
+        expect(statusesBefore(story, today, today)).toEqual(statusesBefore(before, today, today));
+        if (isDoneOn(before.on(today), day(today))) expect(isDoneOn(story.on(today), day(today))).toBe(true);
+        const starts = story.habit.periods.map(({ from }) => from);
         expect(starts).toEqual([...new Set(starts)].sort());
-        expect(periods.at(-1)).toMatchObject(chosen);
-        if (story.habit !== before.habit) expect(starts.at(-1) <= slow.shifted(date, 1)).toBe(true);
+        if (change.scheduleDays) expect(latestPeriod(story.habit)).toMatchObject(scheduleOf(change));
+        if (story.habit !== before.habit) expect(starts.at(-1) <= slow.shifted(today, 1)).toBe(true);
       }
     }),
     { numRuns: 500 },

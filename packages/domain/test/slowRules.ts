@@ -26,14 +26,46 @@ export function datesBetween(first, last) {
   return dates;
 }
 
-export function isDue({ periods, done }, date) {
-  let period = periods.filter(({ from }) => from <= date).pop();
-  if (
-    !period &&
-    done.some((doneDate) => doneDate <= date && periods[0].scheduleDays.includes(weekday(doneDate)))
-  )
-    period = periods[0];
-  return period?.state === 'active' && period.scheduleDays.includes(weekday(date));
+/** The period under which the habit is active and not skipped on a date, if it is. */
+function activePeriod({ periods, done, skipped }, date) {
+  if (skipped.includes(date)) return null;
+  const period = periods.filter(({ from }) => from <= date).pop();
+  if (period)
+    return period.state === 'active' || (period.state === 'paused' && period.until && date > period.until)
+      ? period
+      : null;
+  const [first] = periods;
+  const reaches = first.quota
+    ? done.includes(date)
+    : done.some((each) => each <= date && first.scheduleDays.includes(weekday(each)));
+  return reaches && first.state === 'active' ? first : null;
+}
+
+function windowDates({ per, weekStart }, date) {
+  const near = datesBetween(shifted(date, -31), shifted(date, 31));
+  if (per === 'month') return near.filter((each) => each.slice(0, 7) === date.slice(0, 7));
+  const first = near.findLast((each) => each <= date && weekday(each) === weekStart);
+  return datesBetween(first, shifted(first, 6));
+}
+
+function decide(habit, date) {
+  const period = activePeriod(habit, date);
+  if (!period?.quota) return Boolean(period?.scheduleDays.includes(weekday(date)));
+  const { times } = period.quota;
+  const window = windowDates(period.quota, date);
+  const before = window.filter((each) => each < date && activePeriod(habit, each));
+  if (habit.done.includes(date)) return before.filter((each) => habit.done.includes(each)).length < times;
+  const spent = before.filter((each) => isDue(habit, each) || habit.done.includes(each)).length;
+  const left = window.filter((each) => each >= date).length;
+  return Math.floor((times * (before.length + left)) / window.length + 0.5) - spent >= left;
+}
+
+// A quota's day asks about each day before it, which without a memory would never end.
+const decided = new WeakMap();
+
+export function isDue(habit, date) {
+  if (!decided.has(habit)) decided.set(habit, {});
+  return (decided.get(habit)[date] ??= decide(habit, date));
 }
 
 /** Whether each due day was done. Today is left out until it is. */

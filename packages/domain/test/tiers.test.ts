@@ -5,11 +5,13 @@ import {
   fitToTier,
   grantsPro,
   hasRoomForHabit,
+  latestPeriod,
   NO_SUBSCRIPTION,
-  stateOf,
   verifiedEntitlement,
 } from '../src';
 import { bandOf, BIRTH, created, day, through, TODAY } from './builder';
+
+const stateOf = (habit) => latestPeriod(habit).state;
 
 describe('the entitlement', () => {
   const monthly = { tier: 'pro', plan: 'monthly', expiresAt: '2026-06-10T12:00:00.000Z' };

@@ -1,5 +1,7 @@
 // What each rule claims about a history, in a form that can be scored.
 import {
+  everyDay,
+  firstDayOf,
   isDoneOn,
   isMissedOn,
   rateBetween,
@@ -11,7 +13,7 @@ import {
 import { findingsOf, type FindingType } from '../src';
 import { moodGroup } from '../src/moodGroups';
 import { gapBetween } from '../src/statistics/counts';
-import { countInto, everyDay, firstDayOf } from '../src/stretches';
+import { countInto } from '../src/stretches';
 
 export interface Claim {
   type: FindingType;

@@ -139,7 +139,7 @@ export function simulatePerson(seed: number, traits: Traits): History {
     const chanceOn = ordinaryChance(random, traits);
     const draw = luck(random);
     const usualMinute = between(random, 420, 1260);
-    const checkOffs = { days: [] as Day[], minutes: [] as (number | null)[] };
+    const checkOffs = { days: [] as Day[], minutes: [] as (number | null)[], skips: [] };
     for (let nth = 0, day = first; nth < days; nth++, day++) {
       const chance = plantedChance(index, nth, day) ?? chanceOn(nth, day);
       if (!scheduleDays.includes(weekdayOf(day)) || draw() >= chance || away.has(nth)) continue;

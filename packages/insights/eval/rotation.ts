@@ -1,7 +1,6 @@
 // Turns each series of a history by a random number of whole weeks, which breaks its true links to the rest.
-import { buildTrack, type Day, type History } from '@life-calendar/domain';
+import { buildTrack, WEEK, type Day, type History } from '@life-calendar/domain';
 import type { Random } from '@life-calendar/domain/sample';
-import { WEEK } from '../src/stretches';
 import type { Claim } from './claims';
 
 export interface Rotation {
@@ -27,7 +26,7 @@ export function rotated(history: History, random: Random): Rotation {
 
   const tracks = history.tracks.map(({ habit, checkOffs, start }) => {
     const days = checkOffs.days.map(turnOf(habit.id, start)).sort((a, b) => a - b);
-    return buildTrack(habit, { days, minutes: days.map(() => null) }, today);
+    return buildTrack(habit, { days, minutes: days.map(() => null), skips: [] }, today);
   });
   const turnMood = turnOf(MOODS_ID, Math.min(today, ...history.moods.keys()));
   const moods = new Map([...history.moods].map(([day, mood]) => [turnMood(day), mood]));

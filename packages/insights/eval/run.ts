@@ -1,9 +1,9 @@
 // Measures the findings on simulated people, and on rotations of any backup files given as arguments.
-import { readFile } from 'node:fs/promises';
-import { basename, resolve } from 'node:path';
 import { historyOf, toDay, type History } from '@life-calendar/domain';
 import { readBackup } from '@life-calendar/domain/backup';
 import { seededRandom } from '@life-calendar/domain/sample';
+import { readFile } from 'node:fs/promises';
+import { basename, resolve } from 'node:path';
 import { findingsOf } from '../src';
 import { naiveRule, testedRule, type Claim, type Rule } from './claims';
 import { habitIdAt, PLANTED_WEEKDAY, simulatePerson, type Traits } from './people';
@@ -126,7 +126,7 @@ function steadiness(): void {
 
 async function rotations(file: string): Promise<void> {
   // npm runs this in the workspace's folder, and names the caller's in INIT_CWD.
-  const backup = await readBackup(await readFile(resolve(process.env.INIT_CWD ?? '', file)));
+  const backup = await readBackup(await readFile(resolve(process.env.INIT_CWD ?? '', file)), Infinity);
   const lastLog = backup.habitLogs.reduce((last, { date }) => (date > last ? date : last), '');
   const history = historyOf(backup, toDay(lastLog || backup.exportedAt));
   const random = seededRandom(1);

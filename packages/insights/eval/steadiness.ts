@@ -1,7 +1,6 @@
 // How often a card blinks, for someone who looks every day.
-import type { History } from '@life-calendar/domain';
+import { everyDay, type History } from '@life-calendar/domain';
 import { findingsOf } from '../src';
-import { everyDay } from '../src/stretches';
 import { asOf } from './people';
 
 export const DAYS_WATCHED = 28;

@@ -16,7 +16,7 @@ import { pairFindings } from './patterns/pair';
 import { shiftFindings } from './patterns/shift';
 import { weekdayFindings } from './patterns/weekday';
 import { bestFirst } from './ranking';
-import { scopeOf } from './scope';
+import { patternScopeOf, scopeOf } from './scope';
 import { waitsOf, type Wait } from './waiting';
 
 export interface Analysis {
@@ -26,14 +26,8 @@ export interface Analysis {
   waits: Wait[];
 }
 
-const LONG_SEARCHES = [
-  weekdayFindings,
-  shiftFindings,
-  pairFindings,
-  moodFindings,
-  usualTimeFindings,
-  bestStartFindings,
-];
+const PATTERN_SEARCHES = [weekdayFindings, shiftFindings, pairFindings, moodFindings];
+const LONG_SEARCHES = [usualTimeFindings, bestStartFindings];
 const QUICK_SEARCHES = [
   streakFindings,
   comebackFindings,
@@ -48,13 +42,15 @@ const QUICK_SEARCHES = [
 export function* analyse(history: History): Work<Analysis> {
   const scope = scopeOf(history);
   const findings: Finding[] = [];
+  const patternScope = patternScopeOf(scope);
+  for (const search of PATTERN_SEARCHES) findings.push(...(yield* search(patternScope)));
   for (const search of LONG_SEARCHES) findings.push(...(yield* search(scope)));
   for (const search of QUICK_SEARCHES) {
     yield;
     findings.push(...search(scope));
   }
   findings.push(...(yield* latelyFindings(scope, findings)));
-  const moodLink = yield* moodLinkOf(scope);
+  const moodLink = yield* moodLinkOf({ ...patternScope, tracks: scope.tracks });
   yield;
   return { findings: bestFirst(findings), moodLink, waits: waitsOf(scope, moodLink.days) };
 }

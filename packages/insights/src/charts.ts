@@ -1,7 +1,6 @@
 // The data behind the small chart on a card.
-import { percentOf, rateBetween, type Day, type Rate, type Track } from '@life-calendar/domain';
+import { percentOf, rateBetween, WEEK, type Day, type Rate, type Track } from '@life-calendar/domain';
 import type { BarsChart, Column, ColumnsChart } from './finding';
-import { WEEK } from './stretches';
 
 const MAX_COLUMNS = 28;
 

@@ -1,8 +1,8 @@
 // The plain figures: trend lines, and the best and worst habit.
-import { isRunning, recentRate, type Day, type Rate, type Track } from '@life-calendar/domain';
+import { isRunning, recentRate, WEEK, type Day, type Rate, type Track } from '@life-calendar/domain';
 import type { RatedStretch } from './finding';
 import { gapBetween } from './statistics/counts';
-import { rated, WEEK } from './stretches';
+import { rated } from './stretches';
 
 export const TREND_WEEKS = [4, 12, 52] as const;
 export type TrendWeeks = (typeof TREND_WEEKS)[number];

@@ -1,11 +1,5 @@
 // What a finding holds. It has numbers and ids only; the app words it.
-import type { Day, Rate } from '@life-calendar/domain';
-
-/** Both ends are included. */
-export interface Stretch {
-  from: Day;
-  to: Day;
-}
+import type { Day, Rate, Stretch } from '@life-calendar/domain';
 
 export type RatedStretch = Stretch & Rate;
 

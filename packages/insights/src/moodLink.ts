@@ -1,14 +1,21 @@
 // Mood against the share of the day's habits that were done.
-import { BANDS, bandsBetween, progressOn, type Band, type Day, type Work } from '@life-calendar/domain';
+import {
+  BANDS,
+  bandsBetween,
+  everyDay,
+  progressOn,
+  type Band,
+  type Day,
+  type Work,
+} from '@life-calendar/domain';
 import type { Direction, MoodGroup } from './finding';
 import { standingAgainst, withHysteresis } from './hysteresis';
 import { moodGroup } from './moodGroups';
 import { MOOD_BAR } from './patterns/mood';
-import type { Scope } from './scope';
+import type { PatternScope } from './scope';
 import { shareOf } from './statistics/counts';
 import { MIN_LINK_DAYS } from './statistics/link';
 import { linkWithMood } from './statistics/mood';
-import { everyDay } from './stretches';
 
 export interface MoodLink {
   verdict: Direction | 'unclear' | 'tooFew';
@@ -31,7 +38,7 @@ function correlationOf(points: readonly (readonly [number, number])[]): number |
   return spread > 1e-12 ? meanOf((x, y) => (x - xMean) * (y - yMean)) / Math.sqrt(spread) : null;
 }
 
-export function* moodLinkOf({ tracks, moods, reviews, today }: Scope): Work<MoodLink> {
+export function* moodLinkOf({ tracks, moods, reviews, today }: PatternScope): Work<MoodLink> {
   const from = reviews[0].yearFrom;
   const shares = new Map<Day, number>();
   for (const day of everyDay(reviews.at(-1)!.yearFrom, today - 1)) {

@@ -1,9 +1,8 @@
 // The history as it stood at the end of a week. Patterns are decided only then, so they hold still in between.
-import { statusOn, weekdayOf, type Day, type History, type Track } from '@life-calendar/domain';
+import { statusOn, WEEK, weekdayOf, type Day, type History, type Track } from '@life-calendar/domain';
 import { breaksBetween } from './breaks';
 import { residualOf } from './statistics/residual';
 import { emptySeries, lastDaysOf, type Series } from './statistics/series';
-import { WEEK } from './stretches';
 
 const YEAR_DAYS = 52 * WEEK;
 /** Nothing older is read, so ten years of history cost what a year and a half does. */

@@ -1,14 +1,16 @@
 // What every search for findings starts from.
 import {
+  firstDayOf,
   isRunning,
   positionOfDay,
   rateBetween,
+  WEEK,
+  withQuotaDaysDue,
   type Day,
   type History,
   type Track,
 } from '@life-calendar/domain';
 import { reviewsOf, type Reviews } from './review';
-import { firstDayOf, WEEK } from './stretches';
 
 export interface Scope extends History {
   /** Running habits that are still being done. Only these get findings of their own. */
@@ -17,6 +19,10 @@ export interface Scope extends History {
   idle: readonly Track[];
   /** In the first four weeks, smaller things are news. */
   isNew: boolean;
+}
+
+/** What the searches for patterns start from. In its tracks every active, unskipped day of a quota is due. */
+export interface PatternScope extends Scope {
   reviews: Reviews;
 }
 
@@ -28,10 +34,10 @@ export function lastCheckOff({ checkOffs: { days }, today }: Track): Day | null 
   return days[positionOfDay(days, today + 1) - 1] ?? null;
 }
 
-/** The first day of the present run of days with no check-off. A restore from the archive starts it afresh. */
+/** The first day of the present run of days with no check-off. The end of a pause or an archive starts it afresh. */
 export function idleFrom(track: Track): Day {
-  const { spans } = track;
-  const resumed = spans[spans.findLastIndex(({ state }) => state !== 'active') + 1]!.start;
+  const spans = track.spans.filter(({ start }) => start <= track.today);
+  const resumed = spans[spans.findLastIndex(({ state }) => state !== 'active') + 1]?.start ?? track.today;
   return Math.max(resumed, (lastCheckOff(track) ?? -Infinity) + 1);
 }
 
@@ -48,6 +54,11 @@ export function scopeOf(history: History): Scope {
     alive: running.filter((track) => !idle.includes(track)),
     idle,
     isNew: history.today - firstDayOf(history.tracks) < NEW_DAYS,
-    reviews: reviewsOf(history),
   };
+}
+
+export function patternScopeOf(scope: Scope): PatternScope {
+  const tracks = scope.tracks.map(withQuotaDaysDue);
+  const alive = tracks.filter((_, index) => scope.alive.includes(scope.tracks[index]!));
+  return { ...scope, tracks, alive, reviews: reviewsOf({ ...scope, tracks }) };
 }

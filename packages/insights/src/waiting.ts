@@ -1,10 +1,10 @@
 // Which patterns cannot be looked for yet, and how far off each is.
+import { WEEK } from '@life-calendar/domain';
 import type { PatternType } from './finding';
 import type { Scope } from './scope';
 import { MIN_LINK_DAYS } from './statistics/link';
 import { MIN_SIDE_DAYS } from './statistics/split';
 import { MIN_WEEKS_FOR_WEEKDAY } from './statistics/weekdays';
-import { WEEK } from './stretches';
 
 export interface Wait {
   pattern: PatternType;

@@ -1,16 +1,27 @@
 // Findings on seeded people and on histories written by rule.
-import { changeTerms, buildTrack, toDay, weekdayOf, WEEKDAYS, type Day } from '@life-calendar/domain';
+import {
+  buildTrack,
+  changeTerms,
+  everyDay,
+  toDay,
+  weekdayOf,
+  WEEKDAYS,
+  type Day,
+} from '@life-calendar/domain';
 import { asOf, habitIdAt, historyWith, simulatePerson, trackOf, type Traits } from '../eval/people';
 import { watchDaily } from '../eval/steadiness';
 import { analysisOf, extremesOf, findingsOf, PATTERN_TYPES, weeklyTrend } from '../src';
-import { everyDay } from '../src/stretches';
 
 /** A Wednesday. */
 const TODAY = toDay('2026-06-10');
 
 function habit(index: number, length: number, isDone: (daysAgo: number, day: Day) => boolean) {
   const days = everyDay(TODAY - length + 1, TODAY).filter((day) => isDone(TODAY - day, day));
-  return trackOf(index, TODAY - length + 1, TODAY, [...WEEKDAYS], { days, minutes: days.map(() => null) });
+  return trackOf(index, TODAY - length + 1, TODAY, [...WEEKDAYS], {
+    days,
+    skips: [],
+    minutes: days.map(() => null),
+  });
 }
 
 const found = (type: string, ...tracks: ReturnType<typeof habit>[]) =>

@@ -9,7 +9,10 @@ import {
   positionOfDay,
   rateBetween,
   rateByWeekday,
+  sumRates,
   upcomingMilestones,
+  WEEK,
+  withoutQuotaDays,
   type Day,
   type Goal,
   type History,
@@ -26,6 +29,17 @@ export interface PreparedRequest {
   goalIds: string[];
 }
 
+/** A quota's misses fall at its window's end, which is no hard day, so its totals are spread evenly. */
+function weekdayRates(track: Track, from: Day): Rate[] {
+  const fixed = rateByWeekday([withoutQuotaDays(track)], from, track.today);
+  const [all, onFixedDays] = [rateBetween([track], from, track.today), sumRates(fixed)];
+  const shareOf = (key: keyof Rate, weekday: number) =>
+    Math.floor((all[key] - onFixedDays[key] + weekday) / WEEK);
+  return fixed.map(({ done, due }, weekday) => ({
+    done: done + shareOf('done', weekday),
+    due: due + shareOf('due', weekday),
+  }));
+}
 function rateByHourBand(track: Track, from: Day): Rate[] {
   const { due } = rateBetween([track], from, track.today);
   const bands = Array.from({ length: REQUEST_LIMITS.hourBands }, () => ({ done: 0, due }));
@@ -66,7 +80,7 @@ export function prepareRequest(
     request: {
       habits: tracks.map((track) => ({
         name: sendable(track.habit.name, LIMITS.habitName),
-        byWeekday: rateByWeekday([track], from, today).map((rate) => (rate.due === 0 ? null : rate)),
+        byWeekday: weekdayRates(track, from).map((rate) => (rate.due === 0 ? null : rate)),
         byHourBand: rateByHourBand(track, from),
         currentStreak: track.streak.current,
         bestStreak: track.streak.best,

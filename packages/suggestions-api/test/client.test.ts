@@ -95,9 +95,9 @@ describe('with a server', () => {
     ['an unknown kind', 200, JSON.stringify({ suggestions: [PROPOSAL, { ...PROPOSAL, kind: 'advert' }] })],
     ['a habit with no days', 200, VALID.replace('[2,6]', '[]')],
     ['a negative position', 200, VALID.replace('"index":0', '"index":-1')],
-  ])('%s is a bad answer, and is not retried', async (_, status, body) => {
+  ])('%s fails, and is not retried', async (_, status, body) => {
     expect(await outcomeOf(await clientOf((response) => response.writeHead(status).end(body)))).toBe(
-      'badAnswer',
+      [429, 503].includes(status) ? 'busy' : 'badAnswer',
     );
     expect(received).toHaveLength(1);
   });

@@ -1,5 +1,13 @@
 // What a request carries, and what it never does.
-import { historyOf, LIMITS, textField } from '@life-calendar/domain';
+import {
+  buildTrack,
+  historyOf,
+  LIMITS,
+  NO_CHECK_OFFS,
+  textField,
+  toDay,
+  withPeriods,
+} from '@life-calendar/domain';
 import { sampleBackup } from '@life-calendar/domain/sample';
 import fc from 'fast-check';
 import { created, goal, milestone, MON_WED_FRI, through, TODAY } from '../../domain/test/builder';
@@ -163,4 +171,22 @@ test.each([
   const { request } = prepared({ stories: [created(3)] });
   addKey(request);
   expect(requestSchema.safeParse(request).error.issues).toMatchObject([{ code: 'unrecognized_keys' }]);
+});
+
+test('a quota’s totals are spread evenly over the week', () => {
+  const quota = { times: 3, per: 'week', weekStart: 1 };
+  const habit = withPeriods({ id: 'gym', name: 'Gym' }, [
+    { from: '2026-05-04', state: 'active', scheduleDays: [], quota },
+  ]);
+  const days = ['2026-05-04', '2026-05-11', '2026-05-18'].map(toDay);
+  const today = toDay('2026-06-01');
+  const { request } = prepareRequest({
+    today,
+    tracks: [buildTrack(habit, { ...NO_CHECK_OFFS, days }, today)],
+    goals: [],
+    milestones: [],
+  });
+  expect(request.habits[0].byWeekday.map(({ done, due }) => `${done}/${due}`).join(' ')).toBe(
+    '0/1 0/1 0/2 0/2 1/2 1/2 1/2',
+  );
 });

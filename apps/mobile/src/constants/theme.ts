@@ -155,3 +155,16 @@ export function contrastOf(a: string, b: string): number {
 
 /** The colour of a tick: white where that reaches 3:1 on the fill, and dark elsewhere. */
 export const inkOn = (fill: string) => (contrastOf(light.onAccent, fill) >= 3 ? light.onAccent : light.text);
+
+/** Text on a habit's colour. Under white text the fill is darkened until the two reach 4.5:1. */
+export function legibleOn(fill: string): { ink: string; fill: string } {
+  const ink = inkOn(fill);
+  if (ink !== light.onAccent || contrastOf(ink, fill) >= 4.5) return { ink, fill };
+  return legibleOn(
+    fill.replace(/\w\w/g, (hex) =>
+      Math.floor(parseInt(hex, 16) * 0.95)
+        .toString(16)
+        .padStart(2, '0'),
+    ),
+  );
+}

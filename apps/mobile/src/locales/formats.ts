@@ -1,5 +1,14 @@
 // Dates, times, weekdays and rates as the user's region writes them.
-import { MS_PER_DAY, percentOf, toMinute, weekdaysFrom, type Day, type Rate } from '@life-calendar/domain';
+import {
+  MS_PER_DAY,
+  percentOf,
+  toCivil,
+  toMinute,
+  weekdaysFrom,
+  type Day,
+  type Rate,
+  type Stretch,
+} from '@life-calendar/domain';
 import { dateLocale, GREGORIAN } from './dateLocale';
 import { isolate } from './isolate';
 import { currentRegion, perRegion } from './region';
@@ -45,12 +54,13 @@ export const formatList = (items: readonly string[]) => items.map(isolate).join(
 export const formatFacts = (...facts: (string | null | false | undefined)[]) =>
   facts.flatMap((fact) => (fact ? isolate(fact) : [])).join(t('common.factSeparator'));
 
-export function formatSchedule(scheduleDays: readonly number[]): string {
-  if (scheduleDays.length === 7) return t('common.everyDay');
-  if (`${scheduleDays}` === '1,2,3,4,5') return t('common.mondayToFriday');
-  const shown = weekOrder().filter((weekday) => scheduleDays.includes(weekday));
-  return formatList(shown.map((weekday) => weekdayName(weekday, 'short')));
+/** The year is left out when it is this one. */
+export function dated(day: Day, today: Day): string {
+  return formatDay(day, toCivil(day).year === toCivil(today).year ? 'dayMonth' : 'date');
 }
+
+export const formatStretch = ({ from, to }: Stretch, today: Day) =>
+  t('common.stretch', { from: dated(from, to), to: dated(to, today) });
 
 /** A dash when nothing was due. */
 export function formatRate(rate: Rate): string {

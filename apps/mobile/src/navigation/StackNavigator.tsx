@@ -7,7 +7,10 @@ import { GoalEditorScreen } from '../screens/goals/GoalEditorScreen';
 import { GoalProgressScreen } from '../screens/goals/GoalProgressScreen';
 import { GoalsScreen } from '../screens/goals/GoalsScreen';
 import { ArchivedScreen } from '../screens/habits/ArchivedScreen';
+import { ArrangeScreen } from '../screens/habits/ArrangeScreen';
 import { HabitEditorScreen } from '../screens/habits/HabitEditorScreen';
+import { HabitPageScreen } from '../screens/habits/HabitPageScreen';
+import { PauseScreen } from '../screens/habits/PauseScreen';
 import { JournalEditorScreen } from '../screens/journal/JournalEditorScreen';
 import { JournalScreen } from '../screens/journal/JournalScreen';
 import { DayScreen } from '../screens/life/DayScreen';
@@ -51,6 +54,9 @@ export function StackNavigator() {
         />
         <Stack.Screen name="Jump" component={JumpScreen} />
         <Stack.Screen name="HabitEditor" component={HabitEditorScreen} />
+        <Stack.Screen name="Habit" component={HabitPageScreen} />
+        <Stack.Screen name="Pause" component={PauseScreen} />
+        <Stack.Screen name="Arrange" component={ArrangeScreen} />
         <Stack.Screen name="Archived" component={ArchivedScreen} />
         <Stack.Screen name="WhatIsSent" component={WhatIsSentScreen} />
         <Stack.Screen name="Milestones" component={MilestonesScreen} />

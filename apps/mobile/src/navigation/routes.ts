@@ -17,6 +17,10 @@ export type StackRoutes = {
   Jump: undefined;
   HabitEditor: { habitId?: string; prefill?: Partial<HabitDraft>; suggestionId?: string };
   Archived: undefined;
+  Habit: { habitId: string };
+  /** With no habit, it pauses them all. */
+  Pause: { habitId?: string };
+  Arrange: undefined;
   WhatIsSent: undefined;
   Milestones: undefined;
   MilestoneEditor: { milestone?: Milestone; prefill?: Partial<MilestoneDraft>; suggestionId?: string };

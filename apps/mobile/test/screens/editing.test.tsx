@@ -41,7 +41,7 @@ test.each([['Save'], ['Back', 'Discard']])('a draft outlives the app, until %s',
 
 test('weekdays survive a look at Every day, and Archive instead asks about an edit', async () => {
   await launchAsPro(() => addHabit(habitDraft('Swim', { scheduleDays: [1, 3, 5] })));
-  await pressEach('Habits', /^Edit Swim/);
+  await pressEach('Habits', /^Open Swim/, /^Edit Swim/);
   for (const kind of ['Every day', 'Chosen days']) await press(kind, 'radio');
   expect(screen.getAllByRole('checkbox', { checked: true })).toHaveLength(3);
   typeInto('Name', 'Swim far');

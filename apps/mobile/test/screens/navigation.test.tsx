@@ -10,7 +10,7 @@ const heading = (name: string | RegExp) => screen.queryByRole('heading', { name 
 
 test.each([
   ['Go to', [/^Go to a year/]],
-  ['Edit habit', ['Habits', /^Edit .*🚶/]],
+  ['Edit habit', ['Habits', /^Open .*🚶/, /^Edit .*🚶/]],
   ['Archived', ['Habits', /^Archived/]],
   ['Insights', ['Insights']],
   ['What is sent', ['Suggestions', 'See what is sent']],

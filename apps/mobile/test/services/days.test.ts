@@ -50,7 +50,7 @@ test.each([
   setNow(`2026-06-10 ${time}`, zone);
   const [id] = await addHabits('Walk');
   await setCheckOff(id, readClock().day, true);
-  expect((await track()).checkOffs).toEqual({ days: [toDay('2026-06-10')], minutes: [minute] });
+  expect((await track()).checkOffs).toEqual({ days: [toDay('2026-06-10')], skips: [], minutes: [minute] });
 });
 
 test('check-offs come back in date order, timed only by a first tap on the day itself', async () => {
@@ -59,7 +59,11 @@ test('check-offs come back in date order, timed only by a first tap on the day i
   setNow('2026-06-10 17:00');
   await tick(id, '2026-06-10');
   await setCheckOff(id, toDay('2026-06-08'), false);
-  expect((await track()).checkOffs).toEqual({ days: june(7, 9, 10).map(toDay), minutes: [null, null, 540] });
+  expect((await track()).checkOffs).toEqual({
+    days: june(7, 9, 10).map(toDay),
+    skips: [],
+    minutes: [null, null, 540],
+  });
 });
 
 test('a new schedule leaves the old rest days alone', async () => {

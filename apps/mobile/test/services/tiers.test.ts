@@ -1,5 +1,5 @@
 // Free and Pro, as the writes enforce them.
-import { stateOf } from '@life-calendar/domain';
+import { latestPeriod } from '@life-calendar/domain';
 import { backupJson, replaceRecords } from '../../src/services/backup/records';
 import { listCheckOffs } from '../../src/services/records/checkOffs';
 import { listGoals, logProgress, removeGoal, saveGoal } from '../../src/services/records/goals';
@@ -30,7 +30,7 @@ import {
 
 const FIVE = ['A', 'B', 'C', 'D', 'E'];
 const TWO_LOCKED = ['active', 'active', 'active', 'locked', 'locked'];
-const states = async () => (await listHabits()).map(stateOf);
+const states = async () => (await listHabits()).map((habit) => latestPeriod(habit).state);
 
 beforeEach(onboard);
 

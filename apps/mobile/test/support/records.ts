@@ -36,6 +36,8 @@ export const habitDraft = (name: string, details = {}) => ({
   color: '#6C63FF',
   scheduleDays: [...WEEKDAYS],
   preferredTime: '',
+  quota: null,
+  goalAmount: '',
   goalId: null,
   ...details,
 });

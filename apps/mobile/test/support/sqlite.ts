@@ -16,9 +16,18 @@ function isReadable() {
   }
 }
 
+/** What SQLite's journal does for a transaction that a kill cut short. */
+function rollBack() {
+  try {
+    connection.exec('ROLLBACK');
+  } catch {
+    // None was open.
+  }
+}
 /** Closes the database, as the end of the process would, and returns its file. */
 export function closeDatabaseFile() {
   if (connection) {
+    rollBack();
     if (isReadable()) file = connection.export();
     connection.close();
     connection = undefined;

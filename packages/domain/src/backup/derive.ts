@@ -1,6 +1,6 @@
 // Fields that only repeat others are derived again on restore, so that they cannot disagree.
 import { roundAmount, withGoalStatus } from '../goals/progress';
-import { withPeriods } from '../habits/periods';
+import { withPeriods } from '../habits/habit';
 import { LIMITS } from '../input/limits';
 import { compareText } from '../input/text';
 import { BackupError, type Backup } from './format';
@@ -28,6 +28,7 @@ function settledGoals(backup: Backup): Pick<Backup, 'goals' | 'goalProgress'> {
         date: backup.exportedAt.slice(0, 10),
         delta,
         kind: sum === undefined ? 'start' : 'edit',
+        habitId: null,
       });
     }
     return withGoalStatus({ ...goal, current });

@@ -85,3 +85,25 @@ export function yearsSince(origin: Day, day: Day): number {
   const years = toCivil(day).year - toCivil(origin).year;
   return anniversary(origin, years) <= day ? years : years - 1;
 }
+
+export const WEEK = 7;
+
+/** Both ends are included. */
+export interface Stretch {
+  from: Day;
+  to: Day;
+}
+
+export function everyDay(from: Day, to: Day): Day[] {
+  const days: Day[] = [];
+  for (let day = from; day <= to; day++) days.push(day);
+  return days;
+}
+
+export const startOfWeek = (day: Day, firstWeekday: number) =>
+  day - ((weekdayOf(day) - firstWeekday + 7) % 7);
+
+export function monthHolding(day: Day): Stretch {
+  const { year, month, dayOfMonth } = toCivil(day);
+  return { from: day - dayOfMonth + 1, to: fromCivil(year, month + 1, 0) };
+}

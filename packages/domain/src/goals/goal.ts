@@ -10,6 +10,7 @@ import {
   readAmount,
   readDate,
   readOptionalText,
+  readPositiveAmount,
   readText,
   type NumberMarks,
   type TypedDate,
@@ -33,16 +34,14 @@ export const goalProgressSchema = z.object({
   delta: z.number().min(-LIMITS.amount).max(LIMITS.amount),
   /** A starting value, an edit of the current value, or logged progress. */
   kind: keywordField(['start', 'edit', 'log']),
+  /** The habit whose check-off on that date made it. */
+  habitId: orNull(idField),
 });
 export type GoalProgress = z.infer<typeof goalProgressSchema>;
 
 export const goalRules = (numberMarks: NumberMarks) => ({
   title: (typed: string) => readText(typed, LIMITS.title),
-  target: (typed: string) => {
-    const target = readAmount(typed, numberMarks);
-    refuseIf(target <= 0 && 'notPositive');
-    return target;
-  },
+  target: (typed: string) => readPositiveAmount(typed, numberMarks),
   unit: (typed: string) => readOptionalText(typed, LIMITS.unit) ?? '',
   current: (typed: string) => {
     const current = typed.trim() === '' ? 0 : readAmount(typed, numberMarks);

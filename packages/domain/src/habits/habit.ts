@@ -1,6 +1,6 @@
 // A habit and its logs: their records, and the rules of the form.
 import { z } from 'zod';
-import { sortedWeekdays } from '../calendar/days';
+import { sortedWeekdays, toDay, type Day } from '../calendar/days';
 import {
   clockTimeField,
   dateField,
@@ -17,14 +17,23 @@ import { asChosen, type Draft } from '../input/forms';
 import { LIMITS } from '../input/limits';
 import { refuseIf } from '../input/refusal';
 import { tidyLine } from '../input/text';
-import { readClockTime, readText } from '../input/typing';
-
-const scheduleSchema = z.object({ scheduleDays: scheduleField });
-export type Schedule = z.infer<typeof scheduleSchema>;
+import {
+  readClockTime,
+  readDate,
+  readPositiveAmount,
+  readText,
+  type NumberMarks,
+  type TypedDate,
+} from '../input/typing';
+import { readQuota, scheduleOf, scheduleSchema } from './schedule';
 
 const periodSchema = z.object({
   from: dateField,
-  state: keywordField(['active', 'archived', 'locked']),
+  state: keywordField(['active', 'paused', 'archived', 'locked']),
+  /** The last day of a pause, or null for one that lasts until it is resumed. */
+  until: orNull(dateField),
+  /** On a locked period: the habit is paused beneath the lock. */
+  keepsPause: z.boolean().default(false),
   ...scheduleSchema.shape,
 });
 export type Period = z.infer<typeof periodSchema>;
@@ -61,26 +70,70 @@ export const habitSchema = z.object({
   periods: listField(periodSchema, LIMITS.datedItems).refine(isFilled),
   /** The schedule under which days before the first period were ticked, if that period was then replaced. */
   backfill: orNull(scheduleSchema),
+  /** Its place in the user's order. Ties go to the older habit. */
+  position: z.int().min(0).max(LIMITS.amount).default(0),
+  /** What each check-off adds to the linked goal. */
+  goalAmount: orNull(z.number().positive().max(LIMITS.amount)),
 });
 export type Habit = z.infer<typeof habitSchema>;
 
-export const habitLogSchema = z.object({
-  id: idField,
-  habitId: idField,
-  date: dateField,
-  done: z.boolean(),
-  time: orNull(clockTimeField),
-});
+export const habitLogSchema = z
+  .object({
+    id: idField,
+    habitId: idField,
+    date: dateField,
+    done: z.boolean(),
+    time: orNull(clockTimeField),
+    skipped: z.boolean().default(false),
+  })
+  .refine(({ done, skipped }) => !(done && skipped), { path: ['skipped'] });
 export type HabitLog = z.infer<typeof habitLogSchema>;
 
-export const habitRules = {
+export const habitRules = (numberMarks: NumberMarks) => ({
   name: (typed: string) => readText(tidyLine(typed), LIMITS.habitName),
   color: asChosen<string>,
   scheduleDays: (weekdays: number[]) => {
     refuseIf(weekdays.length === 0 && 'noWeekday');
     return sortedWeekdays(weekdays);
   },
+  quota: readQuota,
   preferredTime: (typed: string) => (typed.trim() === '' ? null : readClockTime(typed)),
   goalId: asChosen<string | null>,
-};
-export type HabitDraft = Draft<typeof habitRules>;
+  goalAmount: (typed: string) => (typed.trim() === '' ? null : readPositiveAmount(typed, numberMarks)),
+});
+export type HabitDraft = Draft<ReturnType<typeof habitRules>>;
+
+/** A null date pauses until the user resumes. */
+export const pauseRules = (today: Day) => ({
+  until(typed: TypedDate | null) {
+    const until = typed && readDate(typed);
+    refuseIf(until !== null && until < today && 'pastDate');
+    return until;
+  },
+});
+
+type Details = Pick<Habit, 'id' | 'name' | 'color' | 'preferredTime' | 'goalId' | 'createdAt'> &
+  Partial<Habit>;
+export type NewPeriod = Pick<Period, 'from' | 'state' | 'scheduleDays'> & Partial<Period>;
+
+/** Sets the periods, and the two fields that repeat the last of them. */
+export function withPeriods(habit: Details, given: readonly NewPeriod[]): Habit {
+  const periods = given.map(({ from, state, ...period }) => ({
+    from,
+    state,
+    until: null,
+    keepsPause: false,
+    ...period,
+    ...scheduleOf({ quota: null, ...period }),
+  }));
+  const { state, scheduleDays } = periods.at(-1)!;
+  const status = state === 'archived' ? 'archived' : 'active';
+  return { backfill: null, position: 0, goalAmount: null, ...habit, scheduleDays, status, periods };
+}
+
+/** The terms that the user last chose, or the tier imposed, even if they start tomorrow. */
+export const latestPeriod = (habit: Habit) => habit.periods.at(-1)!;
+
+export const latestStart = (habit: Habit) => toDay(latestPeriod(habit).from);
+
+export const isLocked = (habit: Habit) => latestPeriod(habit).state === 'locked';

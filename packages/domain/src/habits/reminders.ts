@@ -1,10 +1,10 @@
 // Which reminders should be pending right now.
-import type { Day } from '../calendar/days';
+import { WEEK, type Day } from '../calendar/days';
 import { instantOf, localMoment, MS_PER_DAY, toMinute } from '../calendar/times';
-import { isCheckedOff } from '../history/checkOffs';
-import { isRunning, type Track } from '../history/tracks';
+import { quotaProgressOn } from '../history/quotas';
+import { isUndoneOn, statusOn } from '../history/status';
+import { buildTrack, isRunning, type Track } from '../history/tracks';
 import { LIMITS } from '../input/limits';
-import { isDueOn } from './periods';
 
 export interface Reminder {
   day: Day;
@@ -12,12 +12,16 @@ export interface Reminder {
   habitNames: string[];
 }
 
+const needsReminding = (track: Track, day: Day) =>
+  isUndoneOn(track, day) ||
+  (statusOn(track, day) === 'notDue' && quotaProgressOn(track, day)?.isFallingBehind);
 /** Grouped by instant, because a time that the clocks skip can land on another. */
 function remindersOn(timed: readonly Track[], day: Day, zone: string): Reminder[] {
   const instants = new Map<string, number>();
   const namesAt = new Map<number, string[]>();
-  for (const { habit, spans, checkOffs } of timed) {
-    if (!isDueOn(spans, day) || isCheckedOff(checkOffs, day)) continue;
+  for (const track of timed) {
+    if (!needsReminding(track, day)) continue;
+    const { habit } = track;
     const time = habit.preferredTime!;
     // Asking the zone is the slow part, so habits that share a time ask once.
     const instant = instants.get(time) ?? instantOf({ day, minute: toMinute(time) }, zone);
@@ -40,10 +44,11 @@ export function overdueReminders(tracks: readonly Track[], now: number, zone: st
 }
 
 export function planReminders(tracks: readonly Track[], now: number, zone: string): Reminder[] {
-  const timed = tracks.filter(isTimed);
   const today = localMoment(now, zone).day;
-  // A running habit is due at least weekly, so this many days always fill the plan.
-  const lastDay = today + 7 * LIMITS.pendingReminders;
+  // Enough to fill the plan with a habit that is due once a week.
+  const lastDay = today + WEEK * LIMITS.pendingReminders;
+  // The days ahead, as they will stand if nothing more is done.
+  const timed = tracks.filter(isTimed).map(({ habit, checkOffs }) => buildTrack(habit, checkOffs, lastDay));
   const plan: Reminder[] = [];
   for (let day = today; day <= lastDay && plan.length < LIMITS.pendingReminders; day++) {
     plan.push(...remindersOn(timed, day, zone).filter(({ instant }) => instant > now));

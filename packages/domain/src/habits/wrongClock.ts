@@ -3,8 +3,7 @@ import { toDay, type Day } from '../calendar/days';
 import { positionOfDay, type CheckOffs } from '../history/checkOffs';
 import type { Track } from '../history/tracks';
 import type { Profile } from '../profile/profile';
-import type { Habit } from './habit';
-import { latestStart } from './periods';
+import { latestStart, type Habit } from './habit';
 
 /** A flight west puts today back by at most this much. */
 const TRAVEL_DAYS = 2;

@@ -1,4 +1,4 @@
-// A habit's done days, in the compact form that the rules read.
+// A habit's done and skipped days, in the compact form that the rules read.
 import { toDay, type Day } from '../calendar/days';
 import { toMinute } from '../calendar/times';
 import type { HabitLog } from '../habits/habit';
@@ -8,9 +8,11 @@ export interface CheckOffs {
   days: readonly Day[];
   /** Beside each day, the minute of the check-off, if it was made on the day itself. */
   minutes: readonly (number | null)[];
+  /** Ascending, and never a done day. */
+  skips: readonly Day[];
 }
 
-export const NO_CHECK_OFFS: CheckOffs = { days: [], minutes: [] };
+export const NO_CHECK_OFFS: CheckOffs = { days: [], minutes: [], skips: [] };
 
 /** Where `day` is in the ascending list, or where it would go. */
 export function positionOfDay(days: readonly Day[], day: Day): number {
@@ -28,7 +30,7 @@ export function isCheckedOff({ days }: CheckOffs, day: Day): boolean {
   return days[positionOfDay(days, day)] === day;
 }
 
-/** Sets one day. Repeating it changes nothing, the first time of day included. */
+/** Sets one day, clearing its skip. Repeating it changes nothing, the first time of day included. */
 export function withCheckOff(
   checkOffs: CheckOffs,
   day: Day,
@@ -46,15 +48,19 @@ export function withCheckOff(
     days.splice(position, 1);
     minutes.splice(position, 1);
   }
-  return { days, minutes };
+  return { days, minutes, skips: checkOffs.skips.filter((skip) => skip !== day) };
 }
 
 export function checkOffsByHabit(logs: readonly HabitLog[]): Map<string, CheckOffs> {
-  const byHabit = new Map<string, { days: Day[]; minutes: (number | null)[] }>();
-  const doneLogs = logs.filter((log) => log.done).map((log) => ({ log, day: toDay(log.date) }));
-  for (const { log, day } of doneLogs.sort((a, b) => a.day - b.day)) {
-    const checkOffs = byHabit.get(log.habitId) ?? { days: [], minutes: [] };
+  const byHabit = new Map<string, { days: Day[]; minutes: (number | null)[]; skips: Day[] }>();
+  const dated = logs.filter((log) => log.done || log.skipped).map((log) => ({ log, day: toDay(log.date) }));
+  for (const { log, day } of dated.sort((a, b) => a.day - b.day)) {
+    const checkOffs = byHabit.get(log.habitId) ?? { days: [], minutes: [], skips: [] };
     byHabit.set(log.habitId, checkOffs);
+    if (log.skipped) {
+      checkOffs.skips.push(day);
+      continue;
+    }
     checkOffs.days.push(day);
     checkOffs.minutes.push(log.time === null ? null : toMinute(log.time));
   }

@@ -11,7 +11,7 @@ import { buildTrack, type Track } from './tracks';
 
 export interface History {
   today: Day;
-  /** Every habit, archived and locked ones too, oldest first. */
+  /** Every habit, archived and locked ones too, in the user's order. */
   tracks: readonly Track[];
   moods: ReadonlyMap<Day, number>;
   goals: readonly Goal[];

@@ -29,6 +29,8 @@ export function rateBetween(tracks: readonly Track[], from: Day, to: Day): Rate 
   return tally(tracks, from, to, 1);
 }
 
+/** The length of the rate that screens lead with. */
+export const RATE_DAYS = 30;
 /** Today and the days before it, `length` in all. */
 export function recentRate(tracks: readonly Track[], today: Day, length: number): Rate {
   return rateBetween(tracks, today - length + 1, today);

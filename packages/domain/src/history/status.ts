@@ -22,4 +22,6 @@ export function isTickedOn(track: Track, day: Day): boolean {
 
 export const isDoneOn = (track: Track, day: Day) => statusOn(track, day) === 'done';
 
+/** Due and not done, whether or not the day is over. */
+export const isUndoneOn = (track: Track, day: Day) => ['missed', 'open'].includes(statusOn(track, day));
 export const isMissedOn = (track: Track, day: Day) => statusOn(track, day) === 'missed';

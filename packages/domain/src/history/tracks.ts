@@ -1,8 +1,8 @@
 // A habit with everything that follows from its check-offs, up to today.
 import type { Day } from '../calendar/days';
-import type { Habit } from '../habits/habit';
-import { spansOf, stateOf, type Span } from '../habits/periods';
-import type { CheckOffs } from './checkOffs';
+import { isLocked, type Habit } from '../habits/habit';
+import { spansOf, type Span } from '../habits/spans';
+import { positionOfDay, type CheckOffs } from './checkOffs';
 import { marksOf } from './marks';
 import { streakOf, type Streak } from './streaks';
 
@@ -20,7 +20,7 @@ export interface Track {
 
 export function buildTrack(habit: Habit, checkOffs: CheckOffs, today: Day): Track {
   const spans = spansOf(habit, checkOffs);
-  const start = Math.min(spans[0]!.start, checkOffs.days[0] ?? today, today);
+  const start = Math.min(spans[0]!.start, checkOffs.days[0] ?? today, checkOffs.skips[0] ?? today, today);
   const marks = marksOf(spans, checkOffs, start, today);
   return { habit, checkOffs, spans, start, today, marks, streak: streakOf(marks) };
 }
@@ -30,4 +30,9 @@ export const bestStreakBefore = (track: Track, day: Day) =>
   streakOf(track.marks.subarray(0, day - track.start)).best;
 
 /** Neither archived nor locked. */
-export const isRunning = (track: Track) => stateOf(track.habit) === 'active';
+export const isRunning = ({ habit }: Track) => habit.status === 'active' && !isLocked(habit);
+
+export const firstDayOf = (tracks: readonly Track[]) => Math.min(...tracks.map(({ start }) => start));
+
+/** Extras included, up to today. */
+export const totalCheckOffs = ({ checkOffs, today }: Track) => positionOfDay(checkOffs.days, today + 1);

@@ -6,6 +6,7 @@ export const LIMITS = {
   /** Days before today that can still be checked off. */
   editWindow: 7,
   graceDays: 3,
+  quota: { week: 6, month: 20 },
   habitName: 40,
   title: 120,
   person: 60,

@@ -20,6 +20,8 @@ export type Cause =
   | 'negative'
   | 'zero'
   | 'noWeekday'
+  | 'quotaRange'
+  | 'pastDate'
   | 'emptyEntry'
   | 'tooLongAgo'
   | 'wrongClock'

@@ -128,3 +128,9 @@ export function readAmount(typed: string, { decimal, group }: NumberMarks): numb
   if (amount > LIMITS.amount) throw new Refusal('numberTooLarge', LIMITS.amount);
   return /^[-−–]/.test(signed) && amount > 0 ? -amount : amount;
 }
+
+export function readPositiveAmount(typed: string, numberMarks: NumberMarks): number {
+  const amount = readAmount(typed, numberMarks);
+  refuseIf(amount <= 0 && 'notPositive');
+  return amount;
+}

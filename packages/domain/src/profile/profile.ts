@@ -1,7 +1,7 @@
 // The profile: its record, and the rules of its form.
 import { z } from 'zod';
 import { anniversary, toIsoDate, type Day } from '../calendar/days';
-import { dateField, idField, instantField, listField } from '../input/fields';
+import { dateField, idField, instantField, listField, orNull } from '../input/fields';
 import type { Draft } from '../input/forms';
 import { LIMITS } from '../input/limits';
 import { refuseIf } from '../input/refusal';
@@ -15,6 +15,8 @@ export const profileSchema = z.object({
   createdAt: instantField,
   /** Dates of check-offs that were made under a clock that ran ahead, and that the user chose to keep. */
   keptDates: listField(dateField, LIMITS.datedItems).default([]),
+  /** When "Were you away?" was last answered. */
+  awayAnsweredOn: orNull(dateField),
 });
 export type Profile = z.infer<typeof profileSchema>;
 

@@ -1,8 +1,8 @@
 // Made-up habits that behave like real ones: in runs, with holidays, and with a few true patterns.
 import { toIsoDate, weekdayOf, WEEKDAYS, type Day } from '../calendar/days';
 import { toClockTime } from '../calendar/times';
-import { HABIT_PALETTE, type Habit, type HabitLog } from '../habits/habit';
-import { isDueUnder, withPeriods } from '../habits/periods';
+import { HABIT_PALETTE, withPeriods, type Habit, type HabitLog } from '../habits/habit';
+import { isScheduledUnder } from '../habits/spans';
 import type { Random } from './random';
 
 interface Character {
@@ -64,14 +64,21 @@ export function sampleHabits(random: Random, count: number, first: Day, today: D
 
     let doneLast = true;
     for (let day = first; day <= today; day++) {
-      if (!isDueUnder(period, day) || holidays.has(day)) continue;
+      if (!isScheduledUnder(period, day) || holidays.has(day)) continue;
       const usual = day >= laterFrom ? (character.laterRate ?? character.rate) : character.rate;
       const chance = weekdayOf(day) === character.hardWeekday ? 0.3 : usual;
       doneLast = random() < (1 - PERSISTENCE) * chance + (doneLast ? PERSISTENCE : 0);
       // Evening habits are left for the user to check off today.
       if (!doneLast || (day === today && character.hour > 12)) continue;
       const time = random() < 0.85 ? toClockTime(character.hour * 60 + Math.floor(random() * 60)) : null;
-      habitLogs.push({ id: `log-${index}-${day}`, habitId: id, date: toIsoDate(day), done: true, time });
+      habitLogs.push({
+        id: `log-${index}-${day}`,
+        habitId: id,
+        date: toIsoDate(day),
+        done: true,
+        time,
+        skipped: false,
+      });
     }
   }
   return { habits, habitLogs };

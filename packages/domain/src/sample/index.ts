@@ -35,6 +35,7 @@ export function sampleBackup(options: SampleOptions): Backup {
       aiEnabled: true,
       createdAt: `${toIsoDate(first)}T12:00:00.000Z`,
       keptDates: [],
+      awayAnsweredOn: null,
     },
     // The run serves the race, and reading serves the book count.
     habits: habits.map((habit, index) => ({ ...habit, goalId: (index < 2 && goals[index]?.id) || null })),

@@ -73,7 +73,14 @@ export function sampleGoals(random: Random, count: number, first: Day, today: Da
     const deltas: GoalProgress[] = [];
     for (let day = Math.max(first, today - 98); day <= today; day += 7) {
       const delta = Math.ceil(step * (0.5 + random()));
-      deltas.push({ id: `progress-${index}-${day}`, goalId: id, date: toIsoDate(day), delta, kind: 'log' });
+      deltas.push({
+        id: `progress-${index}-${day}`,
+        goalId: id,
+        date: toIsoDate(day),
+        delta,
+        kind: 'log',
+        habitId: null,
+      });
     }
     goalProgress.push(...deltas);
     const dueDate = toIsoDate(today + 90 + index);

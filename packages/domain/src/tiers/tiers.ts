@@ -1,11 +1,11 @@
 // Free and Pro: who has which, and what a free user's habits may be.
 import type { Day } from '../calendar/days';
 import { MS_PER_DAY } from '../calendar/times';
-import type { Habit } from '../habits/habit';
-import { changeTerms, stateOf } from '../habits/periods';
+import { changeTerms } from '../habits/changes';
+import { isLocked, type Habit } from '../habits/habit';
+import { inUserOrder, oldestFirst } from '../habits/order';
 import { NO_CHECK_OFFS, type CheckOffs } from '../history/checkOffs';
 import { LIMITS } from '../input/limits';
-import { compareText } from '../input/text';
 import type { Entitlement } from './entitlement';
 
 /** What the store says about a subscription. */
@@ -30,14 +30,7 @@ export function grantsPro(entitlement: StoreAnswer, now: number): boolean {
   );
 }
 
-/** The order of every list of habits, and the order in which the free tier keeps them. */
-export function oldestFirst(habits: readonly Habit[]): Habit[] {
-  return [...habits].sort(
-    (a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt) || compareText(a.id, b.id),
-  );
-}
-
-/** Locked habits count too: they are active ones that are waiting. */
+/** Locked and paused habits count too: they are active ones that are waiting. */
 export function hasRoomForHabit(habits: readonly Habit[], isPro: boolean): boolean {
   return isPro || habits.filter((habit) => habit.status === 'active').length < LIMITS.freeHabits;
 }
@@ -49,11 +42,11 @@ export function tierChanges(habits: readonly Habit[], isPro: boolean): Map<Habit
     .filter(({ status }) => status === 'active')
     .forEach((habit, place) => {
       const hasPlace = isPro || place < LIMITS.freeHabits;
-      if (hasPlace === (stateOf(habit) === 'locked')) changes.set(habit, hasPlace ? 'active' : 'locked');
+      if (hasPlace === isLocked(habit)) changes.set(habit, hasPlace ? 'active' : 'locked');
     });
   return changes;
 }
-/** The habits, oldest first, locked or unlocked to fit the tier. An unchanged habit is the same object. */
+/** The habits in the user's order, locked or unlocked to fit the tier. An unchanged habit is the same object. */
 export function fitToTier(
   habits: readonly Habit[],
   checkOffs: ReadonlyMap<string, CheckOffs>,
@@ -61,7 +54,7 @@ export function fitToTier(
   today: Day,
 ): Habit[] {
   const changes = tierChanges(habits, isPro);
-  return oldestFirst(habits).map((habit) => {
+  return inUserOrder(habits).map((habit) => {
     const state = changes.get(habit);
     return state ? changeTerms(habit, checkOffs.get(habit.id) ?? NO_CHECK_OFFS, { state }, today) : habit;
   });

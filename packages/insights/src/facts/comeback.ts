@@ -1,10 +1,10 @@
 // A habit that is being done again after a long gap.
-import { positionOfDay, rateBetween, type Track } from '@life-calendar/domain';
+import { positionOfDay, rateBetween, WEEK, type Track } from '@life-calendar/domain';
 import { timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import type { Scope } from '../scope';
-import { rated, showDays, WEEK } from '../stretches';
+import { rated, showDays } from '../stretches';
 
 const MIN_DAYS_AWAY = 10;
 const MIN_MISSES = 5;

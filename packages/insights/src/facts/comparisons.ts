@@ -1,10 +1,18 @@
 // All habits together: this month against the last, and now against a year ago.
-import { anniversary, fromCivil, percentOf, toCivil, type Day, type Rate } from '@life-calendar/domain';
+import {
+  anniversary,
+  firstDayOf,
+  monthHolding,
+  percentOf,
+  WEEK,
+  type Day,
+  type Rate,
+} from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import type { Scope } from '../scope';
-import { firstDayOf, rated, showDays, WEEK } from '../stretches';
+import { rated, showDays } from '../stretches';
 
 const MIN_DUE = 7;
 const LEVEL_POINTS = 5;
@@ -18,10 +26,7 @@ function trendOf(later: Rate, earlier: Rate) {
 
 const areComparable = (a: Rate, b: Rate) => Math.min(a.due, b.due) >= MIN_DUE && a.done + b.done > 0;
 
-function firstOfMonth(day: Day): Day {
-  const { year, month } = toCivil(day);
-  return fromCivil(year, month, 1);
-}
+const firstOfMonth = (day: Day) => monthHolding(day).from;
 
 export function monthFindings({ tracks, today }: Scope): Finding[] {
   // A month's first week says too little, so the month just ended stands in for it.

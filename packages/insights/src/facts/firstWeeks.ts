@@ -1,12 +1,20 @@
 // What can already be said in the first weeks.
-import { rateBetween, sumRates, type Day, type Track, type Work } from '@life-calendar/domain';
+import {
+  everyDay,
+  firstDayOf,
+  rateBetween,
+  sumRates,
+  type Day,
+  type Track,
+  type Work,
+} from '@life-calendar/domain';
 import { rateBars, timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import type { Scope } from '../scope';
 import { gapBetween, shareOf } from '../statistics/counts';
-import { everyDay, firstDayOf, showDays } from '../stretches';
+import { showDays } from '../stretches';
 
 const MIN_DAYS = 3;
 const SHOWN_SHARE = 0.7;

@@ -1,10 +1,9 @@
 // Whether a goal's recent pace reaches its target by its due date.
-import { sumOfDeltas, toDay, type Goal } from '@life-calendar/domain';
+import { sumOfDeltas, toDay, WEEK, type Goal } from '@life-calendar/domain';
 import { amountBars } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import type { Scope } from '../scope';
-import { WEEK } from '../stretches';
 
 const PACE_DAYS = 8 * WEEK;
 const MIN_PACE_DAYS = WEEK;

@@ -1,5 +1,5 @@
 // Habits that have slipped or picked up in the last few weeks.
-import { isMissedOn, toCivil, type Day, type Track, type Work } from '@life-calendar/domain';
+import { everyDay, isMissedOn, toCivil, WEEK, type Day, type Track, type Work } from '@life-calendar/domain';
 import { breaksBetween } from '../breaks';
 import { timeline } from '../charts';
 import { fact } from '../compose';
@@ -7,7 +7,7 @@ import type { Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import { lastCheckOff, type Scope } from '../scope';
 import { gapBetween } from '../statistics/counts';
-import { everyDay, rated, showDays, WEEK } from '../stretches';
+import { rated, showDays } from '../stretches';
 import { hasComeBack } from './comeback';
 
 const LONG_SPAN = 4 * WEEK;

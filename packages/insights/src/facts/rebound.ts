@@ -1,11 +1,19 @@
 // How often a miss stays a single miss.
-import { statusOn, type CheckStatus, type Day, type Rate, type Track } from '@life-calendar/domain';
+import {
+  firstDayOf,
+  statusOn,
+  WEEK,
+  type CheckStatus,
+  type Day,
+  type Rate,
+  type Track,
+} from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import type { Scope } from '../scope';
 import { shareOf } from '../statistics/counts';
-import { countInto, firstDayOf, WEEK } from '../stretches';
+import { countInto } from '../stretches';
 
 const WINDOW_DAYS = 12 * WEEK;
 const USUAL_SHARE = 0.6;

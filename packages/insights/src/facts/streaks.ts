@@ -1,10 +1,10 @@
 // A record within reach, and a streak that is the record. A broken streak is never news.
-import { bestStreakBefore, isDoneOn, type Day, type Track } from '@life-calendar/domain';
+import { bestStreakBefore, isDoneOn, WEEK, type Day, type Track } from '@life-calendar/domain';
 import { amountBars, timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import type { Scope } from '../scope';
-import { showDays, WEEK } from '../stretches';
+import { showDays } from '../stretches';
 
 const MIN_RECORD = 7;
 const MAX_TO_GO = 7;

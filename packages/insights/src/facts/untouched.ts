@@ -1,9 +1,9 @@
 // Running habits that have had no check-off for weeks, in one finding.
+import { firstDayOf, WEEK } from '@life-calendar/domain';
 import { timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import { idleFrom, lastCheckOff, type Scope } from '../scope';
-import { firstDayOf, WEEK } from '../stretches';
 
 /** Each gets a button. Once these are archived, the next take their place. */
 const MAX_NAMED = 3;

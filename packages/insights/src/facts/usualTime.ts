@@ -1,9 +1,11 @@
 // When a habit usually gets checked off, and a reminder to match.
 import {
+  everyDay,
   MINUTES_PER_DAY,
   percentOf,
   positionOfDay,
   toMinute,
+  WEEK,
   type Day,
   type Track,
   type Work,
@@ -12,7 +14,6 @@ import { fact } from '../compose';
 import type { ColumnsChart, Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import type { Scope } from '../scope';
-import { everyDay, WEEK } from '../stretches';
 
 const WINDOW_DAYS = 8 * WEEK;
 const HOUR = 60;

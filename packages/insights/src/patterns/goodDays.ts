@@ -1,14 +1,14 @@
 // Good days, on which everything gets done. They link every pair of habits, so they are said once.
-import { progressOn, type Day, type Rate, type Track, type Work } from '@life-calendar/domain';
+import { firstDayOf, progressOn, type Day, type Rate, type Track, type Work } from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { pattern } from '../compose';
 import type { Finding } from '../finding';
 import { standingAgainst, withSlicedHysteresis } from '../hysteresis';
 import type { Review } from '../review';
-import type { Scope } from '../scope';
+import type { PatternScope } from '../scope';
 import { gapBetween, shareOf } from '../statistics/counts';
 import { chanceAbove } from '../statistics/link';
-import { firstDayOf, showDays } from '../stretches';
+import { showDays } from '../stretches';
 import { linksAmong, type PairLink } from './pairLinks';
 
 const GOOD_DAYS_BAR = { p: 0.002, effect: 0.15 };
@@ -46,7 +46,10 @@ function testGoodDays(tracks: readonly Track[], review: Review, links: readonly 
   return { p, standing: standingAgainst(GOOD_DAYS_BAR, { p, effect: gapBetween(withLead, withoutLead) }) };
 }
 
-export function* goodDaysFinding(scope: Scope, latestLinks: readonly PairLink[]): Work<Finding | null> {
+export function* goodDaysFinding(
+  scope: PatternScope,
+  latestLinks: readonly PairLink[],
+): Work<Finding | null> {
   const { alive, reviews, today } = scope;
   const result = yield* withSlicedHysteresis(reviews, function* (review) {
     return testGoodDays(

@@ -5,7 +5,7 @@ import type { Finding, MoodGroup } from '../finding';
 import { standingAgainst, withHysteresis } from '../hysteresis';
 import { moodGroup } from '../moodGroups';
 import type { Review } from '../review';
-import type { Scope } from '../scope';
+import type { PatternScope } from '../scope';
 import { MIN_GROUP_DAYS } from '../statistics/link';
 import { linkWithMood } from '../statistics/mood';
 import { showDays } from '../stretches';
@@ -14,14 +14,14 @@ export const MOOD_BAR = { p: 0.015, effect: 0.3 };
 /** When a good mood goes with everything, more cards would only repeat it. */
 const MAX_FINDINGS = 3;
 
-function moodsByHabit({ moods }: Scope, track: Track, from: Day, to: Day) {
+function moodsByHabit({ moods }: PatternScope, track: Track, from: Day, to: Day) {
   return {
     withHabit: moodGroup(moods, from, to, (day) => isDoneOn(track, day)),
     withoutHabit: moodGroup(moods, from, to, (day) => isMissedOn(track, day)),
   };
 }
 
-function testMood(scope: Scope, track: Track, review: Review) {
+function testMood(scope: PatternScope, track: Track, review: Review) {
   const link = linkWithMood(review.yearOf(track), review.yearOfMoods);
   if (!link) return null;
   const { isUp } = link;
@@ -32,7 +32,7 @@ function testMood(scope: Scope, track: Track, review: Review) {
   return { track, isUp, p, standing: standingAgainst(MOOD_BAR, { p, effect }) };
 }
 
-function findingOf(scope: Scope, track: Track, isUp: boolean, p: number): Finding {
+function findingOf(scope: PatternScope, track: Track, isUp: boolean, p: number): Finding {
   const { today, reviews, moods } = scope;
   const from = Math.max(reviews[0].yearFrom, track.start);
   const { withHabit, withoutHabit } = moodsByHabit(scope, track, from, today);
@@ -47,7 +47,7 @@ function findingOf(scope: Scope, track: Track, isUp: boolean, p: number): Findin
   });
 }
 
-export function* moodFindings(scope: Scope): Work<Finding[]> {
+export function* moodFindings(scope: PatternScope): Work<Finding[]> {
   if (scope.moods.size === 0) return [];
   const results = [];
   for (const track of scope.alive) {

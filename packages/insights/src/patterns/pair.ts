@@ -5,7 +5,7 @@ import { idsOf, pattern } from '../compose';
 import type { Finding } from '../finding';
 import { standingAgainst, withHysteresis } from '../hysteresis';
 import type { Review } from '../review';
-import type { Scope } from '../scope';
+import type { PatternScope } from '../scope';
 import { gapBetween } from '../statistics/counts';
 import { chanceOfLink, MIN_GROUP_DAYS } from '../statistics/link';
 import { countInto, showDays } from '../stretches';
@@ -48,7 +48,7 @@ function testPair(pair: Pair, review: Review, explained: number, testedPairs: nu
   return { tracks, p: chanceOfLink(link) * testedPairs, standing: standingAgainst(PAIR_BAR, { p, effect }) };
 }
 
-function findingOf(tracks: Pair, p: number, { today, reviews }: Scope): Finding {
+function findingOf(tracks: Pair, p: number, { today, reviews }: PatternScope): Finding {
   const from = Math.max(reviews[0].yearFrom, tracks[0].start, tracks[1].start);
   const { withLead, withoutLead } = countsByLead(tracks, from, today);
   return pattern('pair', p, {
@@ -61,7 +61,7 @@ function findingOf(tracks: Pair, p: number, { today, reviews }: Scope): Finding 
   });
 }
 
-export function* pairFindings(scope: Scope): Work<Finding[]> {
+export function* pairFindings(scope: PatternScope): Work<Finding[]> {
   const { alive, reviews } = scope;
   const links = yield* linksAmong(alive, reviews[0]);
   const goodDays = yield* goodDaysFinding(scope, links);

@@ -1,15 +1,23 @@
 // A lasting rise or fall, and when it began. Habits that turned together share one finding.
-import { rateBetween, toCivil, type Day, type Track, type Work } from '@life-calendar/domain';
+import {
+  firstDayOf,
+  rateBetween,
+  toCivil,
+  WEEK,
+  type Day,
+  type Track,
+  type Work,
+} from '@life-calendar/domain';
 import { timeline } from '../charts';
 import { pattern } from '../compose';
 import type { Direction, Finding } from '../finding';
 import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
 import type { Review } from '../review';
-import type { Scope } from '../scope';
+import type { PatternScope } from '../scope';
 import { gapBetween } from '../statistics/counts';
 import { lastDaysOf } from '../statistics/series';
 import { bestSplit, MIN_SIDE_DAYS } from '../statistics/split';
-import { firstDayOf, rated, showDays, WEEK } from '../stretches';
+import { rated, showDays } from '../stretches';
 
 interface Assessment {
   track: Track;
@@ -78,7 +86,7 @@ function findingOf(results: readonly Assessment[], today: Day): Finding {
   });
 }
 
-export function* shiftFindings({ alive, reviews, today }: Scope): Work<Finding[]> {
+export function* shiftFindings({ alive, reviews, today }: PatternScope): Work<Finding[]> {
   const groups: [Assessment, ...Assessment[]][] = [];
   for (const track of alive) {
     const result = yield* withHysteresis(reviews, (review) =>

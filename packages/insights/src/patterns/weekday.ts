@@ -1,7 +1,10 @@
 // Weekdays that are hard or strong for a habit. Habits that share the same days share one finding.
 import {
+  firstDayOf,
+  latestPeriod,
   rateByWeekday,
   sumRates,
+  WEEK,
   weekdayOf,
   WEEKDAYS,
   type Day,
@@ -14,11 +17,11 @@ import { idsOf, pattern } from '../compose';
 import type { Finding, NextStep } from '../finding';
 import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
 import type { Review } from '../review';
-import type { Scope } from '../scope';
+import type { PatternScope } from '../scope';
 import { gapBetween, shareOf } from '../statistics/counts';
 import { fisherMidP } from '../statistics/fisher';
 import { oddestWeekday, testableWeekdays, WEEKDAY_BAR, type StandoutWeekday } from '../statistics/weekdays';
-import { firstDayOf, showDays, WEEK } from '../stretches';
+import { showDays } from '../stretches';
 
 interface Rhythm {
   direction: StandoutWeekday['direction'];
@@ -103,6 +106,7 @@ function testWeekdays(track: Track, { yearFrom, day }: Review, testedHabits: num
 /** A schedule change is offered only for days that are mostly missed anyway. */
 function scheduleSteps(tracks: readonly Track[], { direction, weekdays }: Rhythm, from: Day): NextStep[] {
   const suited = tracks.filter((track) => {
+    if (latestPeriod(track.habit).quota) return false;
     const { onDays, otherDays } = sidesOf(scheduledRates([track], from, track.today), weekdays);
     return direction === 'hard' ? shareOf(onDays) < 0.5 : shareOf(otherDays) < 0.25;
   });
@@ -110,7 +114,7 @@ function scheduleSteps(tracks: readonly Track[], { direction, weekdays }: Rhythm
   return [{ action: direction === 'hard' ? 'rest' : 'keepOnly', habitIds: idsOf(suited), weekdays }];
 }
 
-function findingOf(results: readonly Assessment[], { today, reviews }: Scope): Finding {
+function findingOf(results: readonly Assessment[], { today, reviews }: PatternScope): Finding {
   const [{ direction, weekdays, track }] = results as [Assessment];
   const tracks = results.map((result) => result.track);
   const from = Math.max(reviews[0].yearFrom, firstDayOf(tracks));
@@ -128,7 +132,7 @@ function findingOf(results: readonly Assessment[], { today, reviews }: Scope): F
   });
 }
 
-export function* weekdayFindings(scope: Scope): Work<Finding[]> {
+export function* weekdayFindings(scope: PatternScope): Work<Finding[]> {
   const { alive, reviews } = scope;
   const byRhythm = new Map<string, Assessment[]>();
   for (const track of alive) {

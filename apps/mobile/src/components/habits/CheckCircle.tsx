@@ -1,22 +1,25 @@
 // The ring in a habit's colour, filled with a tick when done.
 import { StyleSheet, View } from 'react-native';
 import { inkOn, opacity, radius, size, space, useColors } from '../../constants/theme';
-import { Icon } from '../common/content/Icon';
+import { Icon, type IconName } from '../common/content/Icon';
 
 interface CheckCircleProps {
   color: string;
   isTicked: boolean;
-  isLocked?: boolean;
+  isSkipped: boolean;
+  /** Shown while there is no tick. */
+  icon?: IconName;
   disabled?: boolean;
 }
 
-export function CheckCircle({ color, isTicked, isLocked, disabled }: CheckCircleProps) {
+export function CheckCircle({ color, isTicked, isSkipped, icon, disabled }: CheckCircleProps) {
   const colors = useColors();
   return (
     <View
       style={[
         styles.circle,
         { borderColor: color },
+        isSkipped && !isTicked && { borderStyle: 'dashed', borderColor: colors.edge },
         isTicked && { backgroundColor: color },
         disabled && styles.disabled,
       ]}
@@ -24,7 +27,7 @@ export function CheckCircle({ color, isTicked, isLocked, disabled }: CheckCircle
       {isTicked ? (
         <Icon name="check" size={space.lg} color={inkOn(color)} />
       ) : (
-        isLocked && <Icon name="lock" size={space.md} color={colors.text} />
+        icon && <Icon name={icon} size={space.md} color={colors.text} />
       )}
     </View>
   );

@@ -1,10 +1,11 @@
 // A habit's check box for one day, around whatever is drawn beside the circle.
-import type { CheckBlock, Day, Track } from '@life-calendar/domain';
+import { statusOn, type CheckBlock, type Day, type Track } from '@life-calendar/domain';
 import type { ReactNode } from 'react';
 import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 import { formatList } from '../../locales/formats';
 import { dayNote } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
+import type { IconName } from '../common/content/Icon';
 import { Tappable } from '../common/controls/Tappable';
 import { CheckCircle } from './CheckCircle';
 
@@ -21,6 +22,7 @@ interface Look {
   children?: ReactNode;
 }
 
+const BLOCK_ICONS: Partial<Record<CheckBlock, IconName>> = { habitLocked: 'lock', habitPaused: 'pause' };
 export function HabitBox({ track, day, isTicked, block, onCheck, style, children }: HabitBoxProps & Look) {
   const { habit, streak } = track;
   const spoken = [habit.name, t('habits.spokenStreak', { count: streak.current })];
@@ -39,7 +41,8 @@ export function HabitBox({ track, day, isTicked, block, onCheck, style, children
       <CheckCircle
         color={habit.color}
         isTicked={isTicked}
-        isLocked={block === 'habitLocked'}
+        isSkipped={statusOn(track, day) === 'skipped'}
+        icon={block ? BLOCK_ICONS[block] : undefined}
         disabled={block !== null}
       />
       {children}

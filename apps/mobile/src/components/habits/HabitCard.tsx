@@ -2,8 +2,8 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space } from '../../constants/theme';
-import { formatFacts, formatList, formatSchedule, formatTime } from '../../locales/formats';
-import { dayNote } from '../../locales/habitWords';
+import { formatList } from '../../locales/formats';
+import { habitFacts } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
 import { Tappable } from '../common/controls/Tappable';
@@ -13,19 +13,15 @@ import { describeStrip, FortnightStrip } from './FortnightStrip';
 import { HabitBox, type HabitBoxProps } from './HabitBox';
 
 interface HabitCardProps extends HabitBoxProps {
-  onEdit: (habitId: string) => void;
+  onOpen: (habitId: string) => void;
 }
 
-export const HabitCard = memo(function HabitCard({ onEdit, ...box }: HabitCardProps) {
-  const { track, day, block } = box;
+export const HabitCard = memo(function HabitCard({ onOpen, ...box }: HabitCardProps) {
+  const { track } = box;
   const { habit, streak } = track;
-  const facts = formatFacts(
-    block === 'habitLocked' ? t('habits.locked') : dayNote(track, day),
-    formatSchedule(habit.scheduleDays),
-    habit.preferredTime && formatTime(habit.preferredTime),
-  );
+  const facts = habitFacts(track);
   const spoken = [
-    t('habits.edit', { name: habit.name }),
+    t('habits.open', { name: habit.name }),
     facts,
     t('habits.spokenBest', { count: streak.best }),
     describeStrip(track),
@@ -33,7 +29,7 @@ export const HabitCard = memo(function HabitCard({ onEdit, ...box }: HabitCardPr
   return (
     <Card testID="habit-card" style={styles.card}>
       <HabitBox {...box} style={styles.box} />
-      <Tappable label={formatList(spoken)} onPress={() => onEdit(habit.id)} style={styles.body}>
+      <Tappable label={formatList(spoken)} onPress={() => onOpen(habit.id)} style={styles.body}>
         <Line style={styles.heading}>
           <Fill>
             <AppText variant="strong">{habit.name}</AppText>

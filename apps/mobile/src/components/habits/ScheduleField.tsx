@@ -1,46 +1,71 @@
-// Every day, or chosen weekdays.
-import { WEEKDAYS } from '@life-calendar/domain';
+// Every day, chosen weekdays, or so many times a week or month. Each kind remembers what was chosen for it.
+import { WEEK, WEEKDAYS, type Schedule } from '@life-calendar/domain';
 import { useState } from 'react';
 import { weekdayName, weekOrder } from '../../locales/formats';
+import { currentRegion } from '../../locales/region';
 import { t } from '../../locales/translate';
 import { Chip } from '../common/controls/Chip';
 import { ChipChoice } from '../common/controls/ChipChoice';
-import { FieldFrame } from '../common/fields/FieldFrame';
+import { FieldFrame, type FieldFrameProps } from '../common/fields/FieldFrame';
 import { Line } from '../common/layout/Line';
+import { QuotaField } from './QuotaField';
 
-interface ScheduleFieldProps {
-  value: number[];
-  hint?: string;
-  error?: string;
-  stoppedSave?: number;
-  onChange: (weekdays: number[]) => void;
+interface ScheduleFieldProps extends Partial<FieldFrameProps> {
+  value: Schedule;
+  onChange: (schedule: Schedule) => void;
 }
 
-export function ScheduleField({ value, hint, error, stoppedSave, onChange }: ScheduleFieldProps) {
-  const [isDaily, setDaily] = useState(value.length === WEEKDAYS.length);
-  const [chosenDays, setChosenDays] = useState<number[]>([]);
-  const label = t('habits.editor.schedule');
+const KIND_LABELS = {
+  daily: 'common.everyDay',
+  weekdays: 'habits.editor.chosenDays',
+  quota: 'habits.editor.quota',
+} as const;
+type Kind = keyof typeof KIND_LABELS;
+const USUAL_TIMES = 3;
 
-  function handleKind(daily: boolean) {
-    if (daily === isDaily) return;
-    setDaily(daily);
-    if (daily) setChosenDays(value);
-    onChange(daily ? [...WEEKDAYS] : chosenDays);
+export function ScheduleField({
+  value,
+  onChange,
+  label = t('habits.editor.schedule'),
+  ...frame
+}: ScheduleFieldProps) {
+  const { scheduleDays, quota } = value;
+  const [kind, setKind] = useState<Kind>(
+    quota ? 'quota' : scheduleDays.length === WEEK ? 'daily' : 'weekdays',
+  );
+  const [lastChosen, setLastChosen] = useState<Record<Kind, Schedule>>({
+    daily: { scheduleDays: [...WEEKDAYS], quota: null },
+    weekdays: { scheduleDays: [], quota: null },
+    quota: {
+      scheduleDays: [...WEEKDAYS],
+      quota: { times: USUAL_TIMES, per: 'week', weekStart: currentRegion().firstWeekday },
+    },
+  });
+
+  function handleKind(next: Kind) {
+    if (next === kind) return;
+    setLastChosen({ ...lastChosen, [kind]: value });
+    setKind(next);
+    onChange(lastChosen[next]);
   }
 
   const handleToggle = (toggled: number) =>
-    onChange(WEEKDAYS.filter((weekday) => value.includes(weekday) !== (weekday === toggled)));
+    onChange({
+      scheduleDays: WEEKDAYS.filter((weekday) => scheduleDays.includes(weekday) !== (weekday === toggled)),
+      quota,
+    });
 
   return (
-    <FieldFrame label={label} hint={hint} error={error} stoppedSave={stoppedSave}>
+    <FieldFrame label={label} {...frame}>
       <ChipChoice
         label={label}
-        options={[true, false]}
-        labelOf={(daily) => t(daily ? 'common.everyDay' : 'habits.editor.chosenDays')}
-        value={isDaily}
+        options={Object.keys(KIND_LABELS) as Kind[]}
+        labelOf={(option) => t(KIND_LABELS[option])}
+        value={kind}
         onChange={handleKind}
       />
-      {!isDaily && (
+      {quota && <QuotaField quota={quota} onChange={(next) => onChange({ scheduleDays, quota: next })} />}
+      {kind === 'weekdays' && (
         <Line wrap gap="xs">
           {weekOrder().map((weekday) => (
             <Chip
@@ -49,7 +74,7 @@ export function ScheduleField({ value, hint, error, stoppedSave, onChange }: Sch
               role="checkbox"
               label={weekdayName(weekday, 'short')}
               spokenLabel={weekdayName(weekday)}
-              isChosen={value.includes(weekday)}
+              isChosen={scheduleDays.includes(weekday)}
               onPress={() => handleToggle(weekday)}
             />
           ))}

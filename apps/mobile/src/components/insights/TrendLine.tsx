@@ -4,7 +4,7 @@ import type { RatedStretch } from '@life-calendar/insights';
 import { View } from 'react-native';
 import Svg, { Circle, G, Line, Path, Text } from 'react-native-svg';
 import { font, typeScale, useColors } from '../../constants/theme';
-import { dated } from '../../locales/findings/phrases';
+import { dated } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import { spokenChart } from './spokenChart';
 

@@ -1,43 +1,45 @@
-// A habit's row in Day Detail, which says why when it cannot be changed.
-import { memo } from 'react';
+// A habit's row in Day Detail: its box, why it is outside the day's total, and its skip.
 import { radius, space, themedStyles } from '../../constants/theme';
 import { dayNote } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
-import { Fill } from '../common/layout/Line';
+import { LinkButton } from '../common/controls/LinkButton';
+import { Fill, Line } from '../common/layout/Line';
 import { HabitBox, type HabitBoxProps } from '../habits/HabitBox';
 
-/** A reason that holds for the whole day is not among these: it is given once, above the rows. */
-function noteOf({ track, day, block }: HabitBoxProps): string | null {
-  if (block === 'habitLocked' || block === 'habitPaused') return t(`refusals.${block}`);
-  if (block === 'tooLongAgo' && day < track.start) return t('day.notBegun');
-  return dayNote(track, day);
+interface DayHabitRowProps extends HabitBoxProps {
+  skip: { isUndo: boolean; onPress: () => void } | null;
 }
 
-export const DayHabitRow = memo(function DayHabitRow(props: HabitBoxProps) {
+export function DayHabitRow({ skip, ...box }: DayHabitRowProps) {
   const styles = useStyles();
-  const note = noteOf(props);
+  const { track, day, block } = box;
+  const { name } = track.habit;
+  const note = block === 'habitLocked' ? t('refusals.habitLocked') : dayNote(track, day);
   return (
-    <HabitBox {...props} style={styles.row}>
-      <Fill>
-        <AppText>{props.track.habit.name}</AppText>
-        {note && (
-          <AppText variant="caption" tone="secondary">
-            {note}
-          </AppText>
-        )}
-      </Fill>
-    </HabitBox>
+    <Line style={styles.row}>
+      <HabitBox {...box} style={styles.box}>
+        <Fill>
+          <AppText>{name}</AppText>
+          {note && (
+            <AppText variant="caption" tone="secondary">
+              {note}
+            </AppText>
+          )}
+        </Fill>
+      </HabitBox>
+      {skip && (
+        <LinkButton
+          label={t(skip.isUndo ? 'habits.skip.undo' : 'habits.skip.one')}
+          spokenLabel={t(skip.isUndo ? 'habits.skip.undoNamed' : 'habits.skip.named', { name })}
+          onPress={skip.onPress}
+        />
+      )}
+    </Line>
   );
-});
+}
 
 const useStyles = themedStyles((colors) => ({
-  row: {
-    gap: space.md,
-    minHeight: 52,
-    paddingHorizontal: space.md,
-    paddingVertical: space.sm,
-    borderRadius: radius.sm,
-    backgroundColor: colors.page,
-  },
+  row: { paddingRight: space.md, borderRadius: radius.sm, backgroundColor: colors.page },
+  box: { flex: 1, gap: space.md, minHeight: 52, paddingLeft: space.md, paddingVertical: space.sm },
 }));

@@ -6,6 +6,10 @@ import { readClock } from '../../services/clock/clock';
 import { confirm } from '../../store/feedbackStore';
 import { useGoalWrites } from '../queries/goals';
 
+export function milestoneEditorFor({ id, title }: Goal): Destination {
+  const prefill = { title, goalId: id, type: 'goal_reached' as const, date: typedDateOf(readClock().day) };
+  return { name: 'MilestoneEditor', params: { prefill } };
+}
 /** Says where to go if the user takes the offer. */
 async function offerMilestone(reached: Goal | null): Promise<Destination | undefined> {
   if (!reached) return undefined;
@@ -15,13 +19,7 @@ async function offerMilestone(reached: Goal | null): Promise<Destination | undef
     label: t('milestones.add'),
     cancelLabel: t('common.notNow'),
   });
-  const prefill = {
-    title: reached.title,
-    goalId: reached.id,
-    type: 'goal_reached' as const,
-    date: typedDateOf(readClock().day),
-  };
-  return isWanted ? { name: 'MilestoneEditor', params: { prefill } } : undefined;
+  return isWanted ? milestoneEditorFor(reached) : undefined;
 }
 
 export function useGoalActions() {

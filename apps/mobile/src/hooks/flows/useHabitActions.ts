@@ -1,5 +1,5 @@
 // Changes to a habit, with the questions and toasts around them.
-import type { HabitDraft, Track } from '@life-calendar/domain';
+import type { Habit, HabitDraft, Track, TypedDate } from '@life-calendar/domain';
 import { t } from '../../locales/translate';
 import { ask, attempt, offerUndo, showToast } from '../../store/feedbackStore';
 import { useHabitWrites } from '../queries/habits';
@@ -52,5 +52,15 @@ export function useHabitActions() {
     return answer !== null;
   }
 
-  return { add, edit, archive, restore, remove };
+  async function pause(habits: readonly Habit[], until: TypedDate | null): Promise<void> {
+    const isDeferred = await writes.pause(
+      habits.map(({ id }) => id),
+      until,
+    );
+    showToast(t(isDeferred ? 'habits.pause.tomorrow' : 'habits.pause.done'));
+  }
+
+  const resume = (habits: readonly Habit[]) => writes.resume(habits.map(({ id }) => id));
+
+  return { add, edit, archive, restore, remove, pause, resume };
 }

@@ -1,13 +1,24 @@
 // The props of a habit's check box, wherever it is drawn.
 import { checkBlock, type Day, type Track } from '@life-calendar/domain';
+import { t } from '../../locales/translate';
+import { showToast } from '../../store/feedbackStore';
 import { useCheckOff, useIsTicked } from '../queries/checkOffs';
 import { useBirth } from '../queries/profile';
+import { useOpenGated } from './useGates';
+import { milestoneEditorFor } from './useGoalActions';
 import { useDayAheadOfClock } from './useWrongClock';
 
 export function useHabitBoxes() {
   const isTicked = useIsTicked();
   const birth = useBirth();
-  const checkOff = useCheckOff();
+  const open = useOpenGated();
+  // A toast, because a dialog would interrupt the day's other check-offs.
+  const checkOff = useCheckOff((goal) =>
+    showToast(t('goals.reachedTitle', { title: goal.title }), {
+      label: t('milestones.add'),
+      onPress: () => open(milestoneEditorFor(goal)),
+    }),
+  );
   const isClockWrong = useDayAheadOfClock() !== null;
   return (track: Track, day: Day) => ({
     track,

@@ -3,17 +3,20 @@ import { queryOptions, useQuery } from '@tanstack/react-query';
 import {
   addHabit,
   archiveHabit,
+  arrangeHabits,
   editHabit,
   listHabits,
+  pauseHabits,
   removeHabit,
   restoreHabit,
+  resumeHabits,
 } from '../../services/records/habits';
 import { NOTHING_YET, useWrite } from './queryClient';
 import { suggestionsQuery } from './suggestions';
 
 export const habitsQuery = queryOptions({ queryKey: ['habits'], queryFn: listHabits });
 
-/** Every habit, archived ones too, oldest first. */
+/** Every habit, archived ones too, in the user's order. */
 export const useHabitList = () => useQuery(habitsQuery).data ?? NOTHING_YET;
 
 export const useHabitWrites = () => ({
@@ -21,5 +24,8 @@ export const useHabitWrites = () => ({
   edit: useWrite(editHabit, habitsQuery, suggestionsQuery),
   archive: useWrite(archiveHabit, habitsQuery),
   restore: useWrite(restoreHabit, habitsQuery),
+  pause: useWrite(pauseHabits, habitsQuery),
+  resume: useWrite(resumeHabits, habitsQuery),
+  arrange: useWrite(arrangeHabits, habitsQuery),
   remove: useWrite(removeHabit, habitsQuery, suggestionsQuery),
 });

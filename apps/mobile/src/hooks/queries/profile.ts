@@ -1,6 +1,7 @@
 // The profile: reading it, and changing it.
-import { toDay, type Profile, type ProfileDraft } from '@life-calendar/domain';
+import { toDay, type Profile, type ProfileDraft, type Stretch } from '@life-calendar/domain';
 import { useState } from 'react';
+import { answerAbsence } from '../../services/records/habits';
 import { saveProfile, setAiEnabled } from '../../services/records/profile';
 import { confirmToday } from '../../services/records/wrongClock';
 import { useProfileStore } from '../../store/profileStore';
@@ -27,6 +28,7 @@ export const useProfileWrites = () => ({
     habitsQuery,
     checkOffsQuery,
   ),
+  answerAbsence: useWrite((away: Stretch | null) => answerAbsence(away).then(show), habitsQuery),
   switchAi: useWrite((enabled: boolean) => {
     if (!enabled) cancelSuggestionRequest();
     return setAiEnabled(enabled).then(show);

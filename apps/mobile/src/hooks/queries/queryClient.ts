@@ -19,6 +19,8 @@ export const queryClient = new QueryClient({
   },
 });
 
+export const reread = (queries: readonly { queryKey: QueryKey }[]) =>
+  Promise.all(queries.map(({ queryKey }) => queryClient.invalidateQueries({ queryKey, refetchType: 'all' })));
 /** A write as a mutation. It settles once the queries that it changes hold the result, and rejects on failure. */
 export function useWrite<Args extends unknown[], Result>(
   write: (...args: Args) => Promise<Result>,
@@ -27,10 +29,7 @@ export function useWrite<Args extends unknown[], Result>(
   const { mutateAsync } = useMutation({
     mutationFn: (args: Args) => write(...args),
     meta: { write },
-    onSettled: () =>
-      Promise.all(
-        changed.map(({ queryKey }) => queryClient.invalidateQueries({ queryKey, refetchType: 'all' })),
-      ),
+    onSettled: () => reread(changed),
   });
   return useCallback((...args) => mutateAsync(args), [mutateAsync]);
 }

@@ -8,7 +8,7 @@ import { useHabitList } from './habits';
 
 const built = new WeakMap<Habit, Track>();
 
-/** Archived and locked habits too, oldest first. An unchanged track is the same object. */
+/** Archived and locked habits too, in the user's order. An unchanged track is the same object. */
 export function useTracks(): readonly Track[] {
   const habits = useHabitList();
   const checkOffsByHabit = useQuery(checkOffsQuery).data;

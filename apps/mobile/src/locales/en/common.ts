@@ -28,6 +28,7 @@ export const common = {
   mondayToFriday: 'Mon to Fri',
   percent: '%{percent}%',
   dash: '–',
+  stretch: '%{from} – %{to}',
   am: '%{time} AM',
   pm: '%{time} PM',
   listSeparator: ', ',

@@ -29,6 +29,8 @@ const findings = {
       other:
         '%{names} were checked off %{after} times since then, against %{before} from %{from} until then.',
     },
+    quotaEvidence:
+      'Checked off on %{after} active days since then, against %{before} from %{from} until then.',
   },
   pair: {
     text: '%{lead} and %{follower} tend to go together',
@@ -218,7 +220,11 @@ export const insights = {
     mood: 'Habits and your journal’s mood',
     shift: 'A lasting rise or fall',
   },
-  weekdays: { title: 'By weekday', caption: 'All habits, last %{count} weeks' },
+  weekdays: {
+    title: 'By weekday',
+    caption: 'All habits, last %{count} weeks',
+    withoutQuotas: 'Last %{count} weeks. Days under a weekly or monthly quota are left out.',
+  },
   trend: {
     title: 'Trend',
     weeks: '%{count} weeks',

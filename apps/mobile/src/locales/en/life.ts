@@ -46,7 +46,15 @@ export const day = {
   progress: '%{done} of %{due}',
   noHabits: 'No habits on this day.',
   restDay: 'Rest day',
-  extra: 'Extra',
+  statuses: {
+    done: 'Done',
+    extra: 'Extra',
+    missed: 'Missed',
+    open: 'Not done yet',
+    skipped: 'Skipped',
+    notDue: 'Not due',
+  },
+  states: { paused: 'Paused', archived: 'Archived', locked: 'Locked' },
   extras: { one: '1 extra', other: '%{count} extras' },
   notBegun: 'Not begun yet',
 };

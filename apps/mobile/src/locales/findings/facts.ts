@@ -1,9 +1,9 @@
 // The sentences for plain facts.
 import type { FindingOf, FindingType, PatternType } from '@life-calendar/insights';
+import { dated } from '../formats';
 import { formatNumber } from '../region';
 import { t } from '../translate';
 import {
-  dated,
   habitNames,
   monthOf,
   outOf,

@@ -1,8 +1,9 @@
 // The sentences for findings that claim more than chance.
-import { percentOf } from '@life-calendar/domain';
+import { hasQuotaDays, percentOf } from '@life-calendar/domain';
 import type { PatternType } from '@life-calendar/insights';
+import { dated } from '../formats';
 import { t } from '../translate';
-import { dated, habitNames, meanMood, outOf, quoted, subject, weekdayList, type Wording } from './phrases';
+import { habitNames, meanMood, outOf, quoted, subject, weekdayList, type Wording } from './phrases';
 
 /** A day that is done this rarely is a choice, and calling it hard would be wrong. */
 const DAY_OFF_PERCENT = 10;
@@ -25,6 +26,9 @@ export const patternWords: { [Type in PatternType]: Wording<Type> } = {
   },
 
   shift({ habitIds, counts: { direction, before, after } }, naming) {
+    const countsQuotaDays = naming.tracks.some(
+      (track) => habitIds.includes(track.habit.id) && hasQuotaDays(track, before.from),
+    );
     const values = {
       ...subject(habitIds, naming),
       turn: dated(after.from, naming.today),
@@ -34,7 +38,7 @@ export const patternWords: { [Type in PatternType]: Wording<Type> } = {
     };
     return {
       text: t(`insights.findings.shift.${direction}`, values),
-      evidence: t('insights.findings.shift.evidence', values),
+      evidence: t(`insights.findings.shift.${countsQuotaDays ? 'quotaEvidence' : 'evidence'}`, values),
     };
   },
 

@@ -1,7 +1,7 @@
 // The small phrases that sentences about findings are built from.
 import { toCivil, toClockTime, weekdaysFrom, type Day, type History, type Rate } from '@life-calendar/domain';
 import type { FindingOf, FindingType } from '@life-calendar/insights';
-import { formatDay, formatList, formatTime, weekdayName, weekOrder } from '../formats';
+import { formatList, formatTime, weekdayName, weekOrder } from '../formats';
 import { formatNumber } from '../region';
 import { t, type StringKey } from '../translate';
 
@@ -36,11 +36,6 @@ export function subject(habitIds: readonly string[], naming: Naming) {
 }
 
 export const outOf = ({ done, due }: Rate) => t('insights.count', { done, due });
-
-/** The year is left out when it is this one. */
-export function dated(day: Day, today: Day): string {
-  return formatDay(day, toCivil(day).year === toCivil(today).year ? 'dayMonth' : 'date');
-}
 
 export const monthOf = (day: Day) => t(`insights.months.m${toCivil(day).month}` as StringKey);
 

@@ -1,5 +1,5 @@
 // Adds or edits a habit, and archives or deletes it.
-import { HABIT_PALETTE, habitRules, WEEKDAYS, type Habit, type HabitDraft } from '@life-calendar/domain';
+import { HABIT_PALETTE, habitRules, WEEKDAYS, type Schedule } from '@life-calendar/domain';
 import { Button } from '../../components/common/controls/Button';
 import { ChoiceField } from '../../components/common/fields/ChoiceField';
 import { TextField } from '../../components/common/fields/TextField';
@@ -10,15 +10,13 @@ import { ScheduleField } from '../../components/habits/ScheduleField';
 import { useHabitActions } from '../../hooks/flows/useHabitActions';
 import { canRemind } from '../../hooks/flows/useReminders';
 import { useEditor } from '../../hooks/forms/useEditor';
+import { useIsPro } from '../../hooks/queries/entitlement';
 import { useGoals } from '../../hooks/queries/goals';
 import { useTracks } from '../../hooks/queries/tracks';
-import { formatTime } from '../../locales/formats';
+import { habitDraftOf } from '../../locales/habitWords';
+import { numberMarks } from '../../locales/region';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
-
-function draftOf({ name, color, scheduleDays, preferredTime, goalId }: Habit): HabitDraft {
-  return { name, color, scheduleDays, preferredTime: preferredTime ? formatTime(preferredTime) : '', goalId };
-}
 
 export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
   const { habitId, prefill, suggestionId } = route.params;
@@ -27,10 +25,39 @@ export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
   const track = tracks.find(({ habit }) => habit.id === habitId);
   const color =
     HABIT_PALETTE.find((free) => tracks.every(({ habit }) => habit.color !== free)) ?? HABIT_PALETTE[0];
-  const blank = { name: '', color, scheduleDays: [...WEEKDAYS], preferredTime: '', goalId: null };
-  const editor = useEditor(habitRules, track ? draftOf(track.habit) : { ...blank, ...prefill });
+  const blank = {
+    name: '',
+    color,
+    scheduleDays: [...WEEKDAYS],
+    quota: null,
+    preferredTime: '',
+    goalId: null,
+    goalAmount: '',
+  };
+  const editor = useEditor(
+    habitRules(numberMarks()),
+    track ? habitDraftOf(track.habit) : { ...blank, ...prefill },
+  );
   const link = editor.field('goalId');
   const goals = useGoals().filter(({ id, status }) => status === 'open' || id === link.value);
+  const goal = goals.find(({ id }) => id === link.value);
+  const [weekdays, quota, amount] = [
+    editor.field('scheduleDays'),
+    editor.field('quota'),
+    editor.field('goalAmount'),
+  ];
+  const isPro = useIsPro();
+
+  function handleSchedule(schedule: Schedule) {
+    weekdays.onChange(schedule.scheduleDays);
+    quota.onChange(schedule.quota);
+  }
+
+  function handleGoal(goalId: string | null) {
+    // The amount was in the other goal's unit.
+    if (goalId !== link.value) amount.onChange('');
+    link.onChange(goalId);
+  }
 
   const handleSave = () =>
     editor.submit((draft) =>
@@ -50,7 +77,12 @@ export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
         {...editor.field('name')}
       />
       <ColorField {...editor.field('color')} />
-      <ScheduleField hint={habitId && t('habits.editor.scheduleHint')} {...editor.field('scheduleDays')} />
+      <ScheduleField
+        hint={habitId && t('habits.editor.scheduleHint')}
+        {...weekdays}
+        value={{ scheduleDays: weekdays.value, quota: quota.value }}
+        onChange={handleSchedule}
+      />
       <TimeField
         optional
         label={t('habits.editor.time')}
@@ -62,8 +94,19 @@ export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
           optional
           label={t('habits.editor.goal')}
           options={[null, ...goals.map(({ id }) => id)]}
-          labelOf={(id) => goals.find((goal) => goal.id === id)?.title ?? t('habits.editor.noGoal')}
+          labelOf={(id) => goals.find((option) => option.id === id)?.title ?? t('habits.editor.noGoal')}
           {...link}
+          onChange={handleGoal}
+        />
+      )}
+      {goal && isPro && (
+        <TextField
+          optional
+          label={t('habits.editor.goalAmount')}
+          hint={t('habits.editor.goalAmountHint')}
+          aside={goal.unit}
+          inputMode="decimal"
+          {...amount}
         />
       )}
       {track && (

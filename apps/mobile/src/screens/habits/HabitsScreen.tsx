@@ -1,15 +1,13 @@
 // The active habits, with today's boxes and their streaks.
-import { progressOn, stateOf } from '@life-calendar/domain';
+import { isLocked, progressOn } from '@life-calendar/domain';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { Banner } from '../../components/common/content/Banner';
 import { EmptyState } from '../../components/common/content/EmptyState';
-import { ActionRow } from '../../components/common/controls/ActionRow';
 import { AddButton } from '../../components/common/controls/AddButton';
 import { Button } from '../../components/common/controls/Button';
 import { CardList } from '../../components/common/layout/CardList';
 import { Page } from '../../components/common/layout/Page';
-import { RowGroup } from '../../components/common/layout/RowGroup';
 import { HabitCard } from '../../components/habits/HabitCard';
 import { useHasRoomForHabit, useOpenGated } from '../../hooks/flows/useGates';
 import { useHabitBoxes } from '../../hooks/flows/useHabitBoxes';
@@ -18,6 +16,7 @@ import { useTracks } from '../../hooks/queries/tracks';
 import { formatFacts } from '../../locales/formats';
 import { formatExtras } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
+import { HabitListActions } from './HabitListActions';
 
 export function HabitsScreen() {
   const navigation = useNavigation();
@@ -28,13 +27,13 @@ export function HabitsScreen() {
   const open = useOpenGated();
 
   const tracks = allTracks.filter(({ habit }) => habit.status === 'active');
-  const archivedCount = allTracks.length - tracks.length;
-  const lockedCount = tracks.filter(({ habit }) => stateOf(habit) === 'locked').length;
+
+  const lockedCount = tracks.filter(({ habit }) => isLocked(habit)).length;
   const progress = progressOn(tracks, today);
 
   const handleAdd = () => open({ name: 'HabitEditor', params: {} });
-  const handleEdit = useCallback(
-    (habitId: string) => navigation.navigate('HabitEditor', { habitId }),
+  const handleOpen = useCallback(
+    (habitId: string) => navigation.navigate('Habit', { habitId }),
     [navigation],
   );
   const seePro = { label: t('common.seePro'), onPress: () => navigation.navigate('Upgrade') };
@@ -55,7 +54,7 @@ export function HabitsScreen() {
         data={tracks}
         extraData={boxOf}
         keyExtractor={({ habit }) => habit.id}
-        renderItem={({ item }) => <HabitCard {...boxOf(item, today)} onEdit={handleEdit} />}
+        renderItem={({ item }) => <HabitCard {...boxOf(item, today)} onOpen={handleOpen} />}
         ListHeaderComponent={
           lockedCount > 0 ? (
             <Banner
@@ -71,18 +70,7 @@ export function HabitsScreen() {
             <Button label={t('habits.add')} onPress={handleAdd} />
           </EmptyState>
         }
-        ListFooterComponent={
-          archivedCount > 0 ? (
-            <RowGroup>
-              <ActionRow
-                icon="archive"
-                label={t('habits.archived')}
-                detail={t('backup.counts.habits', { count: archivedCount })}
-                onPress={() => navigation.navigate('Archived')}
-              />
-            </RowGroup>
-          ) : null
-        }
+        ListFooterComponent={HabitListActions}
       />
     </Page>
   );

@@ -1,5 +1,5 @@
 // Streaks and rates for everyone; findings and trends for Pro.
-import { isRunning, recentRate, type Day, type Track } from '@life-calendar/domain';
+import { isRunning, RATE_DAYS, recentRate, type Day, type Track } from '@life-calendar/domain';
 import { useNavigation } from '@react-navigation/native';
 import { memo } from 'react';
 import { EmptyState } from '../../components/common/content/EmptyState';
@@ -20,8 +20,6 @@ import { formatNumber } from '../../locales/region';
 import { t } from '../../locales/translate';
 import { FindingsSection } from './FindingsSection';
 import { ProFigures } from './ProFigures';
-
-const RATE_DAYS = 30;
 
 const ProSections = memo(function ProSections({ reading }: { reading: Reading | undefined }) {
   return (

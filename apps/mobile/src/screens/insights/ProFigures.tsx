@@ -1,5 +1,12 @@
 // The Pro dashboard: weekdays, trend, best and worst, and mood.
-import { rateByWeekday, recentRate, WEEKDAYS } from '@life-calendar/domain';
+import {
+  hasQuotaDays,
+  rateByWeekday,
+  recentRate,
+  WEEK,
+  WEEKDAYS,
+  withoutQuotaDays,
+} from '@life-calendar/domain';
 import {
   extremesOf,
   TREND_WEEKS,
@@ -35,7 +42,9 @@ export function ProFigures({ reading: { history, moodLink }, rateDays }: ProFigu
   const { accentBright } = useColors();
   const chartWidth = usePageWidth() - 2 * (space.lg + 1);
   const [weeks, setWeeks] = useState<TrendWeeks>(12);
-  const byWeekday = rateByWeekday(tracks, today - 7 * WEEKDAY_WEEKS + 1, today);
+  const weekdaysFrom = today - WEEK * WEEKDAY_WEEKS + 1;
+  const byWeekday = rateByWeekday(tracks.map(withoutQuotaDays), weekdaysFrom, today);
+  const hasQuotas = tracks.some((track) => hasQuotaDays(track, weekdaysFrom));
   const overall = recentRate(tracks, today, 7 * weeks);
   return (
     <>
@@ -57,7 +66,7 @@ export function ProFigures({ reading: { history, moodLink }, rateDays }: ProFigu
       <Section title={t('insights.weekdays.title')}>
         <Card>
           <AppText variant="small" tone="caption">
-            {t('insights.weekdays.caption', { count: WEEKDAY_WEEKS })}
+            {t(`insights.weekdays.${hasQuotas ? 'withoutQuotas' : 'caption'}`, { count: WEEKDAY_WEEKS })}
           </AppText>
           <ColumnChart chart={weekdayColumns(byWeekday, WEEKDAYS)} color={accentBright} today={today} />
         </Card>

@@ -24,6 +24,7 @@ import { MilestoneCard } from '../../components/milestones/MilestoneCard';
 import { space } from '../../constants/theme';
 import { useOpenGated } from '../../hooks/flows/useGates';
 import { useHabitBoxes } from '../../hooks/flows/useHabitBoxes';
+import { useSkips } from '../../hooks/flows/useSkips';
 import { useToday } from '../../hooks/queries/clock';
 import { useIsPro } from '../../hooks/queries/entitlement';
 import { useEntriesOn } from '../../hooks/queries/journal';
@@ -51,6 +52,8 @@ export function DayScreen({ navigation, route }: ScreenProps<'Day'>) {
   const tracks = allTracks.filter((track) => isListedOn(track, day));
   const progress = progressOn(tracks, day);
   const block = dayBlock(day, today, birth);
+  const skipFor = useSkips();
+  const skipAll = tracks.length > 1 && skipFor(tracks, day);
   const handleClose = () => isFocused && navigation.goBack();
 
   function handleTurn(next: Day) {
@@ -101,8 +104,15 @@ export function DayScreen({ navigation, route }: ScreenProps<'Day'>) {
       {tracks.length > 0 && block && <Banner icon="lock" message={t(`refusals.${block}`)} />}
       <View style={styles.stack}>
         {tracks.map((track) => (
-          <DayHabitRow key={track.habit.id} {...boxOf(track, day)} />
+          <DayHabitRow key={track.habit.id} {...boxOf(track, day)} skip={skipFor([track], day)} />
         ))}
+        {skipAll && (
+          <Button
+            kind="text"
+            label={t(skipAll.isUndo ? 'habits.skip.undoAll' : 'habits.skip.all')}
+            onPress={skipAll.onPress}
+          />
+        )}
       </View>
       {entries.map((entry) => (
         <EntryCard

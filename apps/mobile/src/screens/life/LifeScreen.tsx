@@ -1,18 +1,16 @@
 // Home: today's check boxes above the life grid.
 import { yearsSince, type Day } from '@life-calendar/domain';
 import { useNavigation } from '@react-navigation/native';
-import { useCallback, useMemo, useState } from 'react';
-import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
+import { useCallback, useMemo } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../components/common/controls/IconButton';
-import { Fill } from '../../components/common/layout/Line';
 import { Page, usePageWidth } from '../../components/common/layout/Page';
 import { GridFilter } from '../../components/life/GridFilter';
 import { GridLegend } from '../../components/life/GridLegend';
 import { LifeGrid } from '../../components/life/LifeGrid';
 import { LifeOverview } from '../../components/life/LifeOverview';
 import { useTextScale } from '../../constants/textScale';
-import { space } from '../../constants/theme';
-import { useDayAheadOfClock } from '../../hooks/flows/useWrongClock';
+import { useMeasuredHeight } from '../../hooks/flows/useMeasuredHeight';
 import { useToday } from '../../hooks/queries/clock';
 import { useHabitList } from '../../hooks/queries/habits';
 import { useLifeYears } from '../../hooks/queries/lifeYears';
@@ -21,7 +19,7 @@ import { useTracks } from '../../hooks/queries/tracks';
 import { formatDay } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import { jumpTo, useGridStore } from '../../store/gridStore';
-import { ClockBanner } from './ClockBanner';
+import { HomeNotice } from './HomeNotice';
 import { TodayBoxes } from './TodayBoxes';
 
 /** Below this width the weekday is shortened, so that the date stays on one line. */
@@ -35,12 +33,12 @@ export function LifeScreen() {
   const habits = useHabitList();
   const allTracks = useTracks();
   const milestones = useMilestones();
-  const dayAhead = useDayAheadOfClock();
+
   const { years, currentAge, birth, lastDay } = useLifeYears();
   const { habitId, spotlight, isZoomedOut, anchor, jumps } = useGridStore();
   const width = usePageWidth();
   const isCramped = width / useTextScale() < ROOMY_WIDTH;
-  const [height, setHeight] = useState(0);
+  const [height, measured] = useMeasuredHeight();
 
   const chosen = allTracks.find((track) => track.habit.id === habitId);
   const doneColor = chosen?.habit.color;
@@ -57,10 +55,6 @@ export function LifeScreen() {
   );
 
   const handleOpenDay = useCallback((day: Day) => navigation.navigate('Day', { day }), [navigation]);
-
-  // A hidden screen is measured as empty, and must keep its place in the list.
-  const handleLayout = ({ nativeEvent: { layout } }: LayoutChangeEvent) =>
-    layout.height > 0 && setHeight(layout.height);
 
   const view = { content, width, height, currentAge };
   return (
@@ -87,12 +81,8 @@ export function LifeScreen() {
         </>
       }
     >
-      {dayAhead !== null && (
-        <View style={styles.notice}>
-          <ClockBanner later={dayAhead} />
-        </View>
-      )}
       <TodayBoxes />
+      <HomeNotice />
       {(habits.length > 1 || chosen || spotlight) && (
         <GridFilter
           habits={habits}
@@ -101,7 +91,7 @@ export function LifeScreen() {
           onChange={handleFilter}
         />
       )}
-      <Fill onLayout={handleLayout} style={styles.grid}>
+      <View {...measured} style={styles.grid}>
         {height > 0 &&
           (isZoomedOut ? (
             <LifeOverview {...view} onOpenYear={(age) => jumpTo(years[age]!.first)} />
@@ -114,13 +104,12 @@ export function LifeScreen() {
               onBackToToday={() => jumpTo(null)}
             />
           ))}
-      </Fill>
+      </View>
       <GridLegend doneColor={doneColor} hasMilestones={milestones.length > 0} />
     </Page>
   );
 }
 
 const styles = StyleSheet.create({
-  notice: { marginHorizontal: space.lg, marginBottom: space.sm },
-  grid: { overflow: 'hidden' },
+  grid: { flex: 1, overflow: 'hidden' },
 });

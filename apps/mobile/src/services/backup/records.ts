@@ -54,8 +54,8 @@ export function replaceRecords(backup: Backup): Promise<void> {
     await forgetDeviceState(db, ['standInStore', 'allowance']);
     await profileTable.save(db, backup.profile);
     await goalTable.addAll(db, backup.goals);
-    await goalProgressTable.addAll(db, backup.goalProgress);
     await habitTable.addAll(db, backup.habits);
+    await goalProgressTable.addAll(db, backup.goalProgress);
     await habitLogTable.addAll(db, backup.habitLogs);
     await milestoneTable.addAll(db, backup.milestones);
     await journalTable.addAll(db, backup.journalEntries);

@@ -9,12 +9,14 @@ import {
   toIsoDate,
   valuesOf,
   withGoalStatus,
+  type Day,
   type Goal,
   type GoalDraft,
   type GoalProgress,
+  type Habit,
 } from '@life-calendar/domain';
 import { numberMarks } from '../../locales/region';
-import { writeAsPro } from '../billing/entitlement';
+import { hasPro, writeAsPro } from '../billing/entitlement';
 import type { Now } from '../clock/clock';
 import { read, write, type Db } from '../database/connection';
 import { newId } from '../database/newId';
@@ -28,16 +30,24 @@ export const listGoalProgress = () => read(goalProgressTable.all);
 /** Resolves to the goal if it has just crossed its target and has no milestone yet. */
 async function saveAdvanced(
   db: Db,
-  now: Now,
+  day: Day,
   before: Goal,
   amount: number,
   kind: GoalProgress['kind'],
+  habitId: string | null = null,
 ): Promise<Goal | null> {
   const { goal, delta } = advanceGoal(before, amount);
   if (goal.current > LIMITS.amount) throw new Refusal('numberTooLarge', LIMITS.amount);
   await goalTable.save(db, goal);
   if (delta !== 0)
-    await goalProgressTable.save(db, { id: newId(), goalId: goal.id, date: toIsoDate(now.day), delta, kind });
+    await goalProgressTable.save(db, {
+      id: newId(),
+      goalId: goal.id,
+      date: toIsoDate(day),
+      delta,
+      kind,
+      habitId,
+    });
   if (before.status !== 'open' || goal.status !== 'reached') return null;
   const marked = await milestoneTable.select(db, 'WHERE goalId = ?', [goal.id]);
   return marked.length === 0 ? goal : null;
@@ -50,7 +60,7 @@ export function saveGoal(id: string | undefined, draft: GoalDraft): Promise<Goal
       id === undefined ? { id: newId(), current: 0, status: 'open' as const } : await goalTable.get(db, id);
     return saveAdvanced(
       db,
-      now,
+      now.day,
       { ...saved, ...details },
       current - saved.current,
       id === undefined ? 'start' : 'edit',
@@ -62,7 +72,13 @@ export function logProgress(id: string, typedAmount: string, sign: 1 | -1): Prom
   return writeAsPro(async (db, now) => {
     const amount = progressRules(numberMarks()).amount(typedAmount);
     // "Take away -2" means to take away, not to add.
-    return saveAdvanced(db, now, await goalTable.get(db, id), sign < 0 ? -Math.abs(amount) : amount, 'log');
+    return saveAdvanced(
+      db,
+      now.day,
+      await goalTable.get(db, id),
+      sign < 0 ? -Math.abs(amount) : amount,
+      'log',
+    );
   });
 }
 
@@ -82,6 +98,36 @@ async function withdraw(db: Db, { id, goalId }: GoalProgress): Promise<void> {
 
 export const removeProgress = (id: string) =>
   writeAsPro(async (db) => withdraw(db, await goalProgressTable.get(db, id)));
+export interface GoalChange {
+  /** The goal, if it has just crossed its target and has no milestone yet. */
+  reached: Goal | null;
+}
+
+/** Adds a check-off's amount to its habit's goal. Without Pro, or for an abandoned goal, it adds nothing. */
+export async function creditCheckOff(
+  db: Db,
+  now: Now,
+  { id, goalId, goalAmount }: Habit,
+  day: Day,
+): Promise<GoalChange | null> {
+  if (goalId === null || goalAmount === null || !(await hasPro(db, now))) return null;
+  const goal = await goalTable.get(db, goalId);
+  if (goal.status === 'abandoned') return null;
+  return {
+    reached: await saveAdvanced(db, day, goal, Math.min(goalAmount, LIMITS.amount - goal.current), 'log', id),
+  };
+}
+
+/** Takes back exactly what some check-offs added. */
+export async function withdrawCredits(
+  db: Db,
+  condition: string,
+  params: string[],
+): Promise<GoalChange | null> {
+  const credits = await goalProgressTable.select(db, `WHERE habitId IS NOT NULL AND ${condition}`, params);
+  for (const credit of credits) await withdraw(db, credit);
+  return credits.length > 0 ? { reached: null } : null;
+}
 export function setGoalAbandoned(id: string, abandoned: boolean): Promise<void> {
   return writeAsPro(async (db) => {
     const goal = await goalTable.get(db, id);

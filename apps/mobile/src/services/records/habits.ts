@@ -4,28 +4,38 @@ import {
   habitRules,
   hasRoomForHabit,
   latestStart,
+  pauseOver,
+  pauseRules,
+  placeAfter,
   refuseIf,
   tierChanges,
   toIsoDate,
   valuesOf,
   withPeriods,
+  type Choices,
   type Habit,
   type HabitDraft,
-  type Terms,
+  type Pause,
+  type Profile,
+  type Stretch,
+  type TypedDate,
 } from '@life-calendar/domain';
+import { habitDraftOf } from '../../locales/habitWords';
+import { numberMarks } from '../../locales/region';
 import { hasPro } from '../billing/entitlement';
 import type { Now } from '../clock/clock';
 import { read, write, type Db } from '../database/connection';
 import { newId } from '../database/newId';
 import { habitLogTable } from '../database/repositories/habitLogTable';
 import { habitTable } from '../database/repositories/habitTable';
+import { profileTable } from '../database/repositories/profileTable';
 import { suggestionTable } from '../database/repositories/suggestionTable';
 import { isClockInDoubt, requireSoundClock } from './wrongClock';
 
 export const listHabits = () => read(habitTable.all);
 
 /** Resolves to whether the change waits until tomorrow, so that today's check-off still counts. */
-async function saveWithTerms(db: Db, now: Now, habit: Habit, change: Partial<Terms>): Promise<boolean> {
+async function saveWithTerms(db: Db, now: Now, habit: Habit, change: Partial<Choices>): Promise<boolean> {
   const changed = changeTerms(habit, await habitLogTable.checkOffsOf(db, habit.id), change, now.day);
   if (changed !== habit) await requireSoundClock(db, now);
   await habitTable.save(db, changed);
@@ -50,16 +60,12 @@ async function habitsWithRoom(db: Db, now: Now): Promise<Habit[]> {
 /** `suggestionId` is the suggestion that this habit accepts. */
 export function addHabit(draft: HabitDraft, suggestionId?: string): Promise<string> {
   return write(async (db, now) => {
-    const { scheduleDays, ...details } = valuesOf(habitRules, draft);
+    const { scheduleDays, quota, ...details } = valuesOf(habitRules(numberMarks()), draft);
     await requireSoundClock(db, now);
-    const newest = (await habitsWithRoom(db, now)).at(-1);
-    // Always after the newest, so that a wrong clock cannot make this one of "the oldest three".
-    const createdAt = new Date(
-      Math.max(now.instant, newest ? Date.parse(newest.createdAt) + 1 : 0),
-    ).toISOString();
+    const place = placeAfter(await habitsWithRoom(db, now), now.instant);
     const id = newId();
-    const period = { from: toIsoDate(now.day), state: 'active' as const, scheduleDays };
-    await habitTable.save(db, withPeriods({ id, createdAt, ...details }, [period]));
+    const period = { from: toIsoDate(now.day), state: 'active' as const, scheduleDays, quota };
+    await habitTable.save(db, withPeriods({ id, ...place, ...details }, [period]));
     if (suggestionId) await suggestionTable.setStatus(db, suggestionId, 'accepted');
     return id;
   });
@@ -68,10 +74,12 @@ export function addHabit(draft: HabitDraft, suggestionId?: string): Promise<stri
 export function editHabit(id: string, change: Partial<HabitDraft>, suggestionId?: string): Promise<boolean> {
   return write(async (db, now) => {
     const habit = await habitTable.get(db, id);
-    const draft = { ...habit, preferredTime: habit.preferredTime ?? '', ...change };
-    const { scheduleDays, ...details } = valuesOf(habitRules, draft);
+    const { scheduleDays, quota, ...details } = valuesOf(habitRules(numberMarks()), {
+      ...habitDraftOf(habit),
+      ...change,
+    });
     if (suggestionId) await suggestionTable.setStatus(db, suggestionId, 'accepted');
-    return saveWithTerms(db, now, { ...habit, ...details }, { scheduleDays });
+    return saveWithTerms(db, now, { ...habit, ...details }, { scheduleDays, quota });
   });
 }
 
@@ -92,6 +100,39 @@ export function restoreHabit(id: string): Promise<void> {
   });
 }
 
+async function setPause(db: Db, now: Now, ids: readonly string[], pause: Pause | null): Promise<boolean> {
+  const deferrals = [];
+  for (const id of ids) deferrals.push(await saveWithTerms(db, now, await habitTable.get(db, id), { pause }));
+  return deferrals.includes(true);
+}
+
+/** Resolves to whether any of them waits until tomorrow. */
+export const pauseHabits = (ids: readonly string[], until: TypedDate | null) =>
+  write((db, now) => setPause(db, now, ids, valuesOf(pauseRules(now.day), { until })));
+
+export const resumeHabits = (ids: readonly string[]) => write((db, now) => setPause(db, now, ids, null));
+
+/** Answers "Were you away?", with the stretch if the user was. */
+export function answerAbsence(away: Stretch | null): Promise<Profile> {
+  return write(async (db, now) => {
+    await requireSoundClock(db, now);
+    if (away) {
+      for (const habit of await habitTable.all(db))
+        await habitTable.save(db, pauseOver(habit, await habitLogTable.checkOffsOf(db, habit.id), away));
+    }
+    return profileTable.update(db, { awayAnsweredOn: toIsoDate(now.day) });
+  });
+}
+
+/** Puts these habits first, in this order. */
+export function arrangeHabits(ids: readonly string[]): Promise<void> {
+  return write(async (db) => {
+    for (const habit of await habitTable.all(db)) {
+      const position = ids.includes(habit.id) ? ids.indexOf(habit.id) : ids.length;
+      if (position !== habit.position) await habitTable.save(db, { ...habit, position });
+    }
+  });
+}
 export function removeHabit(id: string): Promise<void> {
   return write(async (db, now) => {
     await suggestionTable.removeAbout(db, id);

@@ -20,6 +20,7 @@ export function saveProfile(draft: ProfileDraft): Promise<Profile> {
       id: newId(),
       aiEnabled: true,
       keptDates: [],
+      awayAnsweredOn: null,
       createdAt: new Date(now.instant).toISOString(),
     };
     const profile = {
@@ -31,13 +32,7 @@ export function saveProfile(draft: ProfileDraft): Promise<Profile> {
   });
 }
 
-export function setAiEnabled(aiEnabled: boolean): Promise<Profile> {
-  return write(async (db) => {
-    const profile = { ...(await profileTable.only(db)), aiEnabled };
-    await profileTable.save(db, profile);
-    return profile;
-  });
-}
+export const setAiEnabled = (aiEnabled: boolean) => write((db) => profileTable.update(db, { aiEnabled }));
 
 /** How many check-offs, milestones and entries would leave the grid under this birth date. */
 export function countRecordsBefore(birthDate: string): Promise<number> {

@@ -5,6 +5,7 @@ import { write, type Db } from '../database/connection';
 import { habitLogTable } from '../database/repositories/habitLogTable';
 import { habitTable } from '../database/repositories/habitTable';
 import { profileTable } from '../database/repositories/profileTable';
+import { withdrawCredits } from './goals';
 
 export async function isClockInDoubt(db: Db, now: Now): Promise<boolean> {
   const profile = await profileTable.find(db);
@@ -21,15 +22,16 @@ export async function requireSoundClock(db: Db, now: Now): Promise<void> {
 
 export function confirmToday(laterCheckOffs: 'keep' | 'remove'): Promise<Profile> {
   return write(async (db, now) => {
-    if (laterCheckOffs === 'remove') await habitLogTable.removeAfter(db, now.day);
+    if (laterCheckOffs === 'remove') {
+      await habitLogTable.removeAfter(db, now.day);
+      await withdrawCredits(db, 'date > ?', [toIsoDate(now.day)]);
+    }
     for (const habit of await habitTable.all(db))
       await habitTable.save(
         db,
         bringTermsForward(habit, await habitLogTable.checkOffsOf(db, habit.id), now.day),
       );
     const later = [...(await habitLogTable.checkOffsAfter(db, now.day)).values()].flatMap(({ days }) => days);
-    const profile = { ...(await profileTable.only(db)), keptDates: [...new Set(later)].map(toIsoDate) };
-    await profileTable.save(db, profile);
-    return profile;
+    return profileTable.update(db, { keptDates: [...new Set(later)].map(toIsoDate) });
   });
 }

@@ -6,24 +6,32 @@ import { AppText } from './AppText';
 import { Icon, type IconName } from './Icon';
 
 interface BannerProps {
+  title?: string;
   message: string;
   icon?: IconName;
   tone?: 'info' | 'warning';
   action?: { label: string; onPress: () => void };
+  refusal?: BannerProps['action'];
 }
 
-export function Banner({ message, icon = 'info', tone = 'info', action }: BannerProps) {
+export function Banner({ title, message, icon = 'info', tone = 'info', action, refusal }: BannerProps) {
   const styles = useStyles();
   const colors = useColors();
   return (
     <Line wrap gap="md" role="status" style={styles.banner}>
       <Icon name={icon} color={colors[tone]} />
       <Fill style={styles.message}>
+        {title !== undefined && <AppText variant="smallStrong">{title}</AppText>}
         <AppText variant="small" tone="secondary">
           {message}
         </AppText>
       </Fill>
-      {action && <Button kind="text" {...action} />}
+      {action && (
+        <Line wrap style={styles.answers}>
+          {refusal && <Button kind="text" {...refusal} />}
+          <Button kind="text" {...action} />
+        </Line>
+      )}
     </Line>
   );
 }
@@ -36,5 +44,6 @@ const useStyles = themedStyles((colors) => ({
     borderRadius: radius.md,
     backgroundColor: colors.sunken,
   },
-  message: { minWidth: 150, paddingVertical: space.sm },
+  answers: { maxWidth: '100%', justifyContent: 'flex-end' },
+  message: { minWidth: 180, paddingVertical: space.sm },
 }));

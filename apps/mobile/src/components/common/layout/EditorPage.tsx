@@ -8,6 +8,7 @@ import { Page } from './Page';
 
 interface EditorPageProps {
   title: string;
+  saveLabel?: string;
   isBusy: boolean;
   /** It opened on a draft from an earlier visit. */
   isRecovered: boolean;
@@ -22,6 +23,7 @@ interface EditorPageProps {
 
 export function EditorPage({
   title,
+  saveLabel = t('common.save'),
   isBusy,
   isRecovered,
   onBack,
@@ -34,7 +36,7 @@ export function EditorPage({
     <Page
       title={title}
       onBack={onBack}
-      footer={!onSeePro && <Button label={t('common.save')} busy={isBusy} onPress={onSave} />}
+      footer={!onSeePro && <Button label={saveLabel} busy={isBusy} onPress={onSave} />}
     >
       {onSeePro && <ReadOnlyBanner onSeePro={onSeePro} />}
       {isRecovered && <Banner icon="edit-3" message={t('common.draftIsBack')} />}

@@ -2,9 +2,10 @@
 import type { SQLiteDatabase } from 'expo-sqlite';
 import { firstTables } from './01-firstTables';
 import { goalLinks } from './02-goalLinks';
+import { quotasAndPauses } from './03-quotasAndPauses';
 import type { Migration } from './migration';
 
-export const MIGRATIONS: readonly Migration[] = [firstTables, goalLinks];
+export const MIGRATIONS: readonly Migration[] = [firstTables, goalLinks, quotasAndPauses];
 
 export class NewerDatabaseError extends Error {}
 

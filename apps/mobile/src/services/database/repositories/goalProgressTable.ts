@@ -4,5 +4,5 @@ import { defineTable } from '../table';
 export const goalProgressTable = defineTable<GoalProgress>({
   name: 'goalProgress',
   schema: goalProgressSchema,
-  columns: { id: 'plain', goalId: 'plain', date: 'plain', delta: 'plain', kind: 'plain' },
+  columns: { id: 'plain', goalId: 'plain', date: 'plain', delta: 'plain', kind: 'plain', habitId: 'plain' },
 });

@@ -7,24 +7,36 @@ import {
   type HabitLog,
 } from '@life-calendar/domain';
 import type { Db } from '../connection';
+import { newId } from '../newId';
 import { defineTable } from '../table';
 
 const table = defineTable<HabitLog>({
   name: 'habitLogs',
-  columns: { id: 'plain', habitId: 'plain', date: 'plain', done: 'boolean', time: 'plain' },
+  columns: {
+    id: 'plain',
+    habitId: 'plain',
+    date: 'plain',
+    done: 'boolean',
+    time: 'plain',
+    skipped: 'boolean',
+  },
 });
 
-/** One row for each habit, with SQLite turning dates into days: years of logs cross over as two short lists. */
+/** One row for each habit, with SQLite turning dates into days: years of logs cross over as three short lists. */
 async function packed(db: Db, condition: string, params: string[] = []): Promise<Map<string, CheckOffs>> {
-  const rows = await db.getAllAsync<{ habitId: string; days: string; minutes: string }>(
+  const rows = await db.getAllAsync<{ habitId: string; days: string; minutes: string; skips: string }>(
     `SELECT habitId,
-       json_group_array(unixepoch(date) / 86400) AS days,
-       json_group_array(unixepoch(time) % 86400 / 60) AS minutes
-     FROM (SELECT * FROM habitLogs WHERE done AND ${condition} ORDER BY habitId, date) GROUP BY habitId`,
+            json_group_array(unixepoch(date) / 86400) FILTER (WHERE done) AS days,
+            json_group_array(unixepoch(time) % 86400 / 60) FILTER (WHERE done) AS minutes,
+            json_group_array(unixepoch(date) / 86400) FILTER (WHERE skipped) AS skips
+     FROM (SELECT * FROM habitLogs WHERE ${condition} ORDER BY habitId, date) GROUP BY habitId`,
     params,
   );
   return new Map(
-    rows.map((row) => [row.habitId, { days: JSON.parse(row.days), minutes: JSON.parse(row.minutes) }]),
+    rows.map((row) => [
+      row.habitId,
+      { days: JSON.parse(row.days), minutes: JSON.parse(row.minutes), skips: JSON.parse(row.skips) },
+    ]),
   );
 }
 
@@ -40,7 +52,8 @@ export const habitLogTable = {
     for (const { id } of await db.getAllAsync<{ id: string }>('SELECT id FROM habits ORDER BY id')) {
       const row = await db.getFirstAsync<{ logs: string }>(
         `SELECT json_group_array(json_object(
-          'id', id, 'habitId', habitId, 'date', date, 'done', json(iif(done, 'true', 'false')), 'time', time
+          'id', id, 'habitId', habitId, 'date', date, 'done', json(iif(done, 'true', 'false')), 'time', time,
+          'skipped', json(iif(skipped, 'true', 'false'))
         )) AS logs FROM (SELECT * FROM habitLogs WHERE habitId = ? ORDER BY date)`,
         id,
       );
@@ -61,13 +74,23 @@ export const habitLogTable = {
     await db.runAsync(`DELETE FROM habitLogs WHERE ${DATED_AFTER}`, toIsoDate(day));
   },
 
-  /** Repeating it changes nothing, so the first check-off's time stands. */
-  async set(db: Db, { id, habitId, date, done, time }: HabitLog): Promise<void> {
-    await db.runAsync(
+  /** Resolves to whether the day changed. Repeating it does not, so the first check-off's time stands. */
+  async setDone(db: Db, habitId: string, day: Day, done: boolean, time: string | null): Promise<boolean> {
+    const { changes } = await db.runAsync(
       `INSERT INTO habitLogs (id, habitId, date, done, time) VALUES (?, ?, ?, ?, ?)
-       ON CONFLICT (habitId, date) DO UPDATE SET done = excluded.done, time = excluded.time
+       ON CONFLICT (habitId, date) DO UPDATE SET done = excluded.done, time = excluded.time, skipped = 0
        WHERE done <> excluded.done`,
-      [id, habitId, date, done, time],
+      [newId(), habitId, toIsoDate(day), done, time],
+    );
+    return changes > 0;
+  },
+
+  /** A done day stays done. */
+  async setSkipped(db: Db, habitId: string, day: Day, skipped: boolean): Promise<void> {
+    await db.runAsync(
+      `INSERT INTO habitLogs (id, habitId, date, done, skipped) VALUES (?, ?, ?, 0, ?)
+       ON CONFLICT (habitId, date) DO UPDATE SET skipped = excluded.skipped WHERE NOT done`,
+      [newId(), habitId, toIsoDate(day), skipped],
     );
   },
 };

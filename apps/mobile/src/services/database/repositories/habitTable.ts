@@ -1,4 +1,4 @@
-import { habitSchema, oldestFirst, type Habit } from '@life-calendar/domain';
+import { habitSchema, inUserOrder, type Habit } from '@life-calendar/domain';
 import type { Db } from '../connection';
 import { defineTable } from '../table';
 
@@ -16,7 +16,9 @@ const table = defineTable<Habit>({
     createdAt: 'plain',
     periods: 'json',
     backfill: 'json',
+    position: 'plain',
+    goalAmount: 'plain',
   },
 });
 
-export const habitTable = { ...table, all: async (db: Db) => oldestFirst(await table.all(db)) };
+export const habitTable = { ...table, all: async (db: Db) => inUserOrder(await table.all(db)) };

@@ -12,6 +12,7 @@ const table = defineTable<Profile>({
     aiEnabled: 'boolean',
     createdAt: 'plain',
     keptDates: 'json',
+    awayAnsweredOn: 'plain',
   },
 });
 
@@ -27,5 +28,10 @@ export const profileTable = {
   ...table,
   find,
   only,
+  async update(db: Db, change: Partial<Profile>): Promise<Profile> {
+    const profile = { ...(await only(db)), ...change };
+    await table.save(db, profile);
+    return profile;
+  },
   birth: async (db: Db): Promise<Day> => toDay((await only(db)).birthDate),
 };

@@ -113,7 +113,7 @@ test('acceptance 7: a yearly milestone on 29 February shows on the 28th in a com
   await app.tap('Next day');
   await expect(app.button(/^Leap day party/)).toBeHidden();
   await app.tap('Close');
-  await expect(app.button(/^Age 35,.*1 milestone day$/)).toBeVisible();
+  await expect(app.button(/^Age 35,.*Leap day party · 28 Feb$/)).toBeVisible();
 });
 
 test('acceptance 8: logging the last unit shows 100% and offers a milestone', async ({ app, page }) => {
@@ -192,6 +192,6 @@ test('acceptance 12: delete-all returns to Onboarding, and the grid is empty aft
   await expect(page.getByTestId('onboarding-save')).toBeVisible();
   await page.reload();
   await app.onboard();
-  await expect(app.text(/Add a habit to start/)).toBeVisible();
+  await expect(app.text(/Pick a small habit/)).toBeVisible();
   await expect(page.getByTestId('year-row-36')).toHaveAccessibleName(/No habits due/);
 });

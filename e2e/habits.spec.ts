@@ -33,7 +33,7 @@ test('five weeks and a month’s end, day by day, with a quota, a skip and a pau
       await app.tap('Back');
     }
     await app.tab('Life');
-    if ('X!'.includes(plan.Gym)) await expect(app.box('Gym')).toContainText('today’s the day');
+    if ('X!'.includes(plan.Gym)) await expect(app.box('Gym')).toContainText('Today’s the day');
     else await expect(app.box('Gym')).toContainText(/\d of 3 this week/);
     if (plan.Read === 'p') await expect(app.box('Read')).toContainText('Paused until 4 Jul');
     if (plan.Read === 's') await expect(app.box('Read')).toHaveAccessibleName(/Skipped/);

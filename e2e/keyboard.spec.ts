@@ -50,7 +50,7 @@ test('the daily job, Day Detail, an editor and a dialog work from the keyboard',
   await page.keyboard.press('Escape');
   await expect(page.getByTestId('year-row-36')).toBeFocused();
   await page.keyboard.press('Tab');
-  await expect(page.getByRole('tab', { name: 'Life' })).toBeFocused();
+  await expect(app.button(/^Colour the grid by/)).toBeFocused();
   await page.keyboard.press('Shift+Tab');
   await expect(async () => {
     await page.keyboard.press('PageDown');

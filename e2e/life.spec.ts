@@ -3,7 +3,7 @@ import { MS_PER_MINUTE } from '@life-calendar/domain';
 import { NOW } from './support/app';
 import { expect, test } from './support/fixtures';
 import { DOT_COLORS, todayColor } from './support/grid';
-import { daysAgo, withHabits } from './support/histories';
+import { archived, daysAgo, withHabits } from './support/histories';
 
 test('each wrong birth date is refused with its cause', async ({ app, page }) => {
   const causes = {
@@ -65,7 +65,7 @@ test('a tap opens the nearest dot', async ({ app, page }) => {
 
 test('the whole-life view and the age list both go to a year', async ({ app, page }) => {
   await app.onboard();
-  await app.tap('Show my whole life');
+  await app.choose('Show my whole life');
   const overview = page.getByTestId('life-overview');
   await overview.click({ position: { x: 100, y: (await overview.boundingBox())!.height * 0.78 } });
   await expect(page.getByTestId('year-row-70')).toBeInViewport();
@@ -83,13 +83,21 @@ test('the grid keeps its place while another screen is open', async ({ app, page
   await expect(page.getByTestId('today-ring')).toBeInViewport();
 });
 
-test('a chip colours the grid by one habit', async ({ app, page }) => {
-  const life = withHabits({ Run: [0], Read: [] });
+test('one habit colours the grid, be it grey or archived', async ({ app, page }) => {
+  const life = archived(withHabits({ Run: [0], Read: [], Grey: [0], Old: [] }), 'Old');
+  life.habits[2].color = DOT_COLORS.zero;
   await app.restore(life);
-  await app.choose('Run');
-  await expect.poll(() => todayColor(page)).toBe(life.habits[0].color);
-  await app.choose('Read');
-  await expect.poll(() => todayColor(page)).toBe(DOT_COLORS.zero);
+  const colors = {
+    Run: life.habits[0].color,
+    Read: DOT_COLORS.zero,
+    Grey: '#1A202C',
+    Old: DOT_COLORS.neutral,
+  };
+  for (const [name, color] of Object.entries(colors)) {
+    await app.tap(/^Colour the grid by/);
+    await app.choose(name);
+    await expect.poll(() => todayColor(page)).toBe(color);
+  }
 });
 
 test('at midnight the box empties, and a tap logs the new day', async ({ app, page }) => {

@@ -160,9 +160,11 @@ export class App {
   }
 
   /** From Settings. */
-  async exportFile(form: 'JSON' | 'zip' = 'JSON'): Promise<Buffer> {
+  exportFile = (form: 'JSON' | 'zip' = 'JSON') => this.download(new RegExp(`^Export as ${form}`));
+
+  async download(button: string | RegExp): Promise<Buffer> {
     const download = this.page.waitForEvent('download');
-    await this.tap(new RegExp(`^Export as ${form}`));
+    await this.tap(button);
     return Buffer.concat(await (await (await download).createReadStream()).toArray());
   }
 }

@@ -31,6 +31,7 @@ export function withHabits(doneDaysAgo: Record<string, number[]>): Backup {
         date: daysAgo(ago),
         done: true,
         time: null,
+        skipped: false,
       })),
     ),
   };

@@ -43,8 +43,11 @@ export async function tour(app: App, visit: (screen: string) => Promise<unknown>
   await app.tap('Restore');
 
   await stop('Life full', 'Your backup is restored.');
-  await app.tap('Show my whole life');
+  await app.choose('Show my whole life');
   await stop('Whole life', /^80$/);
+  await stopAndReturn('Picture', 'Picture', 'Save or share');
+  await stopAndReturn(/^Colour the grid by/, 'Grid habit', 'Archived');
+  await app.choose('Show each day');
   await stopAndReturn('Go to a year or date', 'Go to', 'An age');
   await app.openDay(daysAgo(1));
   await expect(app.button('Close')).toBeInViewport({ ratio: 1 });

@@ -1,5 +1,7 @@
 export * from './calendar/days';
 export * from './calendar/grid';
+export * from './calendar/labels';
+export * from './calendar/lifeWeeks';
 export * from './calendar/times';
 export * from './goals/goal';
 export * from './goals/progress';
@@ -29,6 +31,7 @@ export * from './input/typing';
 export * from './journal/entry';
 export * from './journal/moods';
 export * from './journal/search';
+export * from './milestones/chapters';
 export * from './milestones/milestone';
 export * from './milestones/occurrences';
 export * from './profile/profile';

@@ -232,6 +232,7 @@ describe('refuses', () => {
     ['habits[0].periods[0].quota', { times: 0, per: 'week', weekStart: 1 }, 'badQuota'],
     ['habits[0].periods[0].quota', { times: 9, per: 'week', weekStart: 1 }, 'badQuota'],
     ['habits[0].periods[0].quota', { times: 2, per: 'year', weekStart: 1 }, 'badQuota'],
+    ['milestones[0].until', '2020-02-28', 'badChapter'],
     ['habitLogs[3].skipped', true, 'badValue'],
     ['habitLogs[3].done', 'false', 'badValue'],
     ['journalEntries[0].mood', 6, 'badValue'],

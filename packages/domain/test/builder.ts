@@ -81,6 +81,7 @@ export const milestone = (when, details = {}) => ({
   person: null,
   recursYearly: false,
   note: null,
+  until: null,
   goalId: null,
   ...details,
 });

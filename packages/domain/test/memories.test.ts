@@ -2,9 +2,9 @@
 import {
   advanceGoal,
   goalPercent,
-  milestoneDays,
   milestonesOn,
   moodsByDay,
+  occurrencesBetween,
   pastMilestones,
   searchableText,
   searchWords,
@@ -14,6 +14,10 @@ import {
   withGoalStatus,
 } from '../src';
 import { day, goal, iso, milestone, TODAY } from './builder';
+
+const milestoneDays = (milestones, from, to) => [
+  ...new Set(occurrencesBetween(milestones, from, to).map((occurrence) => occurrence.day)),
+];
 
 describe('goals', () => {
   test('ten logs of 0.1 reach 1', () => {

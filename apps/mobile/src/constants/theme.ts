@@ -34,8 +34,12 @@ const light = {
     medium: '#38A169',
     full: '#22543D',
     future: '#B4BFCE',
+    /** A week of the whole life in which nothing was due. */
+    lived: '#9A96DE',
     milestone: '#ED8936',
   },
+  /** Behind the days of a chapter, taken in turn. */
+  chapters: ['#FDF0B8', '#D3E8FC', '#FDDDE8', '#FFE0C2', '#E6DCFD'],
   /** Card stripes and chart marks. */
   tones: {
     violet: '#6C63FF',
@@ -79,11 +83,15 @@ const dark: Colors = {
     medium: '#48BB78',
     full: '#B9F6CF',
     future: '#4A5568',
+    lived: '#7773BD',
     milestone: '#F6A04D',
   },
+  chapters: ['#3F3716', '#17324F', '#452033', '#472C14', '#302653'],
   tones: { ...light.tones, violet: '#8C85FF', grey: '#4A5568' },
 };
 
+/** A picture is for paper, whatever the system's scheme. */
+export const PRINT_COLORS: Colors = { ...light, page: light.card };
 export const UPGRADE_GRADIENT = ['#5B52EE', '#7B3FD0'] as const;
 
 export const space = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24, xxl: 32, xxxl: 48 } as const;
@@ -153,6 +161,13 @@ export function contrastOf(a: string, b: string): number {
   return Math.max(ratio, 1 / ratio);
 }
 
+const LEAST_CHROMA = 48;
+
+/** A habit's colour for its done days. Misses are grey, so a grey habit is drawn in ink. */
+export function doneColorOf(color: string, colors: Colors): string {
+  const channels = color.match(/\w\w/g)!.map((hex) => parseInt(hex, 16));
+  return Math.max(...channels) - Math.min(...channels) < LEAST_CHROMA ? colors.text : color;
+}
 /** The colour of a tick: white where that reaches 3:1 on the fill, and dark elsewhere. */
 export const inkOn = (fill: string) => (contrastOf(light.onAccent, fill) >= 3 ? light.onAccent : light.text);
 

@@ -14,7 +14,9 @@ import { PauseScreen } from '../screens/habits/PauseScreen';
 import { JournalEditorScreen } from '../screens/journal/JournalEditorScreen';
 import { JournalScreen } from '../screens/journal/JournalScreen';
 import { DayScreen } from '../screens/life/DayScreen';
+import { GridHabitScreen } from '../screens/life/GridHabitScreen';
 import { JumpScreen } from '../screens/life/JumpScreen';
+import { PictureScreen } from '../screens/life/PictureScreen';
 import { MilestoneEditorScreen } from '../screens/milestones/MilestoneEditorScreen';
 import { MilestonesScreen } from '../screens/milestones/MilestonesScreen';
 import { ProfileEditorScreen } from '../screens/settings/ProfileEditorScreen';
@@ -53,6 +55,8 @@ export function StackNavigator() {
           options={{ presentation: 'transparentModal', gestureEnabled: false }}
         />
         <Stack.Screen name="Jump" component={JumpScreen} />
+        <Stack.Screen name="GridHabit" component={GridHabitScreen} />
+        <Stack.Screen name="Picture" component={PictureScreen} />
         <Stack.Screen name="HabitEditor" component={HabitEditorScreen} />
         <Stack.Screen name="Habit" component={HabitPageScreen} />
         <Stack.Screen name="Pause" component={PauseScreen} />

@@ -15,6 +15,8 @@ export type StackRoutes = {
   Tabs: NavigatorScreenParams<TabRoutes>;
   Day: { day: Day };
   Jump: undefined;
+  GridHabit: undefined;
+  Picture: undefined;
   HabitEditor: { habitId?: string; prefill?: Partial<HabitDraft>; suggestionId?: string };
   Archived: undefined;
   Habit: { habitId: string };

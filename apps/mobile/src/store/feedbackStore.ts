@@ -11,7 +11,7 @@ interface ToastRequest {
 interface Question<Answer extends string> {
   title: string;
   message: string;
-  choices: { answer: Answer; label: string; kind?: 'outline'; destructive?: boolean }[];
+  choices: { answer: Answer; label: string; kind?: 'outline'; needsPro?: boolean; destructive?: boolean }[];
   /** The label of the way out, which answers null. */
   cancelLabel?: string;
 }

@@ -15,6 +15,7 @@ interface GridState {
   isZoomedOut: boolean;
   /** The day whose year the grid opens on; null is today. */
   anchor: Day | null;
+  isAnchorMarked: boolean;
   /** Counts jumps, so that jumping to the same place again still scrolls. */
   jumps: number;
 }
@@ -24,9 +25,10 @@ export const useGridStore = create<GridState>(() => ({
   spotlight: null,
   isZoomedOut: false,
   anchor: null,
+  isAnchorMarked: false,
   jumps: 0,
 }));
 
-export function jumpTo(anchor: Day | null): void {
-  useGridStore.setState(({ jumps }) => ({ anchor, isZoomedOut: false, jumps: jumps + 1 }));
+export function jumpTo(anchor: Day | null, isAnchorMarked = false): void {
+  useGridStore.setState(({ jumps }) => ({ anchor, isAnchorMarked, isZoomedOut: false, jumps: jumps + 1 }));
 }

@@ -33,7 +33,7 @@ test.each([
 test('the whole life can be shown at once', async () => {
   await addEveryRecord();
   await launch();
-  await press('Show my whole life');
+  await press('Show my whole life', 'radio');
   expect(screen.getByLabelText(/^Your whole life, 90 years/)).toBeOnTheScreen();
 });
 

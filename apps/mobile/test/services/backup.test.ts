@@ -5,9 +5,9 @@ import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
 import { eraseRecords } from '../../src/services/backup/erase';
 import { exportBackup, lastExportDay, readPickedBackup } from '../../src/services/backup/exports';
-import { backupFiles } from '../../src/services/backup/files';
 import { backupJson, replaceRecords } from '../../src/services/backup/records';
 import { readClock } from '../../src/services/clock/clock';
+import { deviceFiles } from '../../src/services/files/deviceFiles';
 import { loadProfile } from '../../src/services/records/profile';
 import { device } from '../support/device';
 import { addEveryRecord, MARKER } from '../support/everyRecord';
@@ -15,7 +15,7 @@ import { offerToPicker, sharedFile } from '../support/files';
 import { addHabits, exported, isPro, reopen, storedTracks } from '../support/records';
 import { closeDatabaseFile, sql } from '../support/sqlite';
 
-const pickBackup = async () => readPickedBackup(await backupFiles.pick());
+const pickBackup = async () => readPickedBackup(await deviceFiles.pick());
 
 beforeEach(addEveryRecord);
 
@@ -63,7 +63,7 @@ test('a truncated file is refused, and its copy removed', async () => {
 
 test('cancelling the picker gives no file', async () => {
   getDocumentAsync.mockResolvedValueOnce({ canceled: true, assets: null });
-  expect(await backupFiles.pick()).toBeNull();
+  expect(await deviceFiles.pick()).toBeNull();
 });
 
 test.each([
@@ -74,14 +74,14 @@ test.each([
   async (system, copyToCacheDirectory) => {
     const replaced = jest.replaceProperty(Platform, 'OS', system);
     offerToPicker('{}');
-    await backupFiles.pick().finally(() => replaced.restore());
+    await deviceFiles.pick().finally(() => replaced.restore());
     expect(getDocumentAsync).toHaveBeenCalledWith({ copyToCacheDirectory });
   },
 );
 
 test('a copy that is already gone does not spoil a good restore', async () => {
   const copy = offerToPicker(await backupJson());
-  const picked = await backupFiles.pick();
+  const picked = await deviceFiles.pick();
   const bytes = () => picked.bytes().finally(() => copy.delete());
   expect((await readPickedBackup({ ...picked, bytes })).habits).toHaveLength(3);
 });
@@ -110,6 +110,6 @@ test('delete-all leaves no text in the database file, and a payer stays Pro', as
 test("clearing removes the picker's leftovers too", () => {
   const leftover = new File(Paths.cache, 'DocumentPicker', 'old.json');
   leftover.create({ intermediates: true });
-  backupFiles.clear();
+  deviceFiles.clear();
   expect(leftover.exists).toBe(false);
 });

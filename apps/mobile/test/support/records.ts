@@ -66,6 +66,7 @@ export const milestoneDraft = (details = {}) => ({
   person: '',
   recursYearly: true,
   note: '',
+  until: null,
   goalId: null,
   ...details,
 });

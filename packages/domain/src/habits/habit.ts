@@ -1,6 +1,6 @@
 // A habit and its logs: their records, and the rules of the form.
 import { z } from 'zod';
-import { sortedWeekdays, toDay, type Day } from '../calendar/days';
+import { sortedWeekdays, toDay, WEEKDAYS, type Day } from '../calendar/days';
 import {
   clockTimeField,
   dateField,
@@ -103,6 +103,23 @@ export const habitRules = (numberMarks: NumberMarks) => ({
 });
 export type HabitDraft = Draft<ReturnType<typeof habitRules>>;
 
+/** The first of the palette's least used colours. */
+export function freshColor(habits: readonly Pick<Habit, 'color'>[]): string {
+  const uses = HABIT_PALETTE.map((color) => habits.filter((habit) => habit.color === color).length);
+  return HABIT_PALETTE[uses.indexOf(Math.min(...uses))]!;
+}
+
+export function blankHabitDraft(habits: readonly Habit[]): HabitDraft {
+  return {
+    name: '',
+    color: freshColor(habits),
+    scheduleDays: [...WEEKDAYS],
+    quota: null,
+    preferredTime: '',
+    goalId: null,
+    goalAmount: '',
+  };
+}
 /** A null date pauses until the user resumes. */
 export const pauseRules = (today: Day) => ({
   until(typed: TypedDate | null) {

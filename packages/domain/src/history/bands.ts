@@ -8,6 +8,12 @@ import type { Track } from './tracks';
 export const BANDS = ['neutral', 'zero', 'light', 'medium', 'full'] as const;
 export type Band = (typeof BANDS)[number];
 
+/** A position in `BANDS`. */
+export function bandIndexOf(done: number, undone: number): number {
+  if (done === 0) return undone === 0 ? 0 : 1;
+  if (undone === 0) return 4;
+  return done < undone ? 2 : 3;
+}
 /** Each day's position in `BANDS`, both ends included. Days after today are neutral. */
 export function bandsBetween(tracks: readonly Track[], from: Day, to: Day): Uint8Array {
   const { done: doneMark, missed, open } = Mark;
@@ -24,13 +30,7 @@ export function bandsBetween(tracks: readonly Track[], from: Day, to: Day): Uint
     }
   }
   const bands = new Uint8Array(length);
-  for (let index = 0; index < length; index++) {
-    const doneThatDay = done[index]!;
-    const missedThatDay = misses[index]!;
-    if (doneThatDay === 0) bands[index] = missedThatDay === 0 ? 0 : 1;
-    else if (missedThatDay === 0) bands[index] = 4;
-    else bands[index] = doneThatDay < missedThatDay ? 2 : 3;
-  }
+  for (let index = 0; index < length; index++) bands[index] = bandIndexOf(done[index]!, misses[index]!);
   return bands;
 }
 

@@ -5,8 +5,8 @@ import { LIMITS } from './limits';
 import { isWithinLength, tidyText } from './text';
 
 /** The message of an issue about a value's form, by which Restore can name the right one. */
-export const FORM_FAULTS = ['badDate', 'badTime', 'badInstant', 'badQuota'] as const;
-export const [BAD_DATE, BAD_TIME, BAD_INSTANT, BAD_QUOTA] = FORM_FAULTS;
+export const FORM_FAULTS = ['badDate', 'badTime', 'badInstant', 'badQuota', 'badChapter'] as const;
+export const [BAD_DATE, BAD_TIME, BAD_INSTANT, BAD_QUOTA, BAD_CHAPTER] = FORM_FAULTS;
 
 const anyText = z.string().max(LIMITS.rawText, { abort: true });
 

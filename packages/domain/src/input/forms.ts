@@ -3,8 +3,8 @@ import { toIsoDate, type Day } from '../calendar/days';
 import { Refusal, refuseIf } from './refusal';
 import { readDate, type TypedDate } from './typing';
 
-/** A reader for each field: what was typed in, the stored value out. */
-export type FormRules = Record<string, (typed: never) => unknown>;
+/** A reader for each field: what was typed in, the stored value out. It may look at the other fields too. */
+export type FormRules = Record<string, (typed: never, draft: never) => unknown>;
 export type Draft<Rules extends FormRules> = { [Field in keyof Rules]: Parameters<Rules[Field]>[0] };
 type Values<Rules extends FormRules> = { [Field in keyof Rules]: ReturnType<Rules[Field]> };
 export type Refusals<Rules extends FormRules> = { [Field in keyof Rules]?: Refusal };
@@ -13,7 +13,7 @@ export function refusalsOf<Rules extends FormRules>(rules: Rules, draft: Draft<R
   const refusals: Refusals<Rules> = {};
   for (const field in rules) {
     try {
-      rules[field]!(draft[field]);
+      rules[field]!(draft[field], draft as never);
     } catch (error) {
       if (!(error instanceof Refusal)) throw error;
       refusals[field] = error;
@@ -24,7 +24,7 @@ export function refusalsOf<Rules extends FormRules>(rules: Rules, draft: Draft<R
 
 /** Throws the first field's refusal. */
 export function valuesOf<Rules extends FormRules>(rules: Rules, draft: Draft<Rules>): Values<Rules> {
-  const entries = Object.entries(rules).map(([field, read]) => [field, read(draft[field]!)]);
+  const entries = Object.entries(rules).map(([field, read]) => [field, read(draft[field]!, draft as never)]);
   return Object.fromEntries(entries) as Values<Rules>;
 }
 

@@ -22,6 +22,7 @@ export type Cause =
   | 'noWeekday'
   | 'quotaRange'
   | 'pastDate'
+  | 'endsBeforeStart'
   | 'emptyEntry'
   | 'tooLongAgo'
   | 'wrongClock'

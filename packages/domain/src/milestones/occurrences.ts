@@ -1,7 +1,7 @@
 // The days on which milestones fall.
 import { anniversary, toDay, yearsSince, type Day } from '../calendar/days';
 import { compareText } from '../input/text';
-import type { Milestone } from './milestone';
+import { usuallyRecurs, type Milestone } from './milestone';
 
 /** The first occurrence on or after a day, or null if there is none. */
 function nextOccurrence(milestone: Milestone, from: Day): Day | null {
@@ -14,16 +14,6 @@ export function milestonesOn(milestones: readonly Milestone[], day: Day): Milest
   return milestones.filter((milestone) => nextOccurrence(milestone, day) === day);
 }
 
-/** The distinct days in a range that have a milestone, ascending. */
-export function milestoneDays(milestones: readonly Milestone[], from: Day, to: Day): Day[] {
-  const days = new Set<Day>();
-  for (const milestone of milestones) {
-    let day = nextOccurrence(milestone, from);
-    for (; day !== null && day <= to; day = nextOccurrence(milestone, day + 1)) days.add(day);
-  }
-  return [...days].sort((a, b) => a - b);
-}
-
 export interface Occurrence {
   milestone: Milestone;
   day: Day;
@@ -31,6 +21,33 @@ export interface Occurrence {
 
 const byTitle = (a: Occurrence, b: Occurrence) => compareText(a.milestone.title, b.milestone.title);
 
+/** Every occurrence in a range, in order. */
+export function occurrencesBetween(milestones: readonly Milestone[], from: Day, to: Day): Occurrence[] {
+  const occurrences: Occurrence[] = [];
+  for (const milestone of milestones) {
+    let day = nextOccurrence(milestone, from);
+    for (; day !== null && day <= to; day = nextOccurrence(milestone, day + 1))
+      occurrences.push({ milestone, day });
+  }
+  return occurrences.sort((a, b) => a.day - b.day || byTitle(a, b));
+}
+
+/** Each milestone once, at its first date, if that is in the range. */
+export const firstOccurrences = (milestones: readonly Milestone[], from: Day, to: Day) =>
+  pastMilestones(milestones, to + 1)
+    .filter(({ day }) => day >= from)
+    .reverse();
+
+const FAMILY_NOTICE_DAYS = 14;
+
+/** The next birthday, anniversary or date of a named person, if it is near. */
+export function nextFamilyDate(milestones: readonly Milestone[], today: Day): Occurrence | undefined {
+  const [next] = upcomingMilestones(
+    milestones.filter(({ type, person }) => usuallyRecurs(type) || person),
+    today,
+  );
+  return next && next.day <= today + FAMILY_NOTICE_DAYS ? next : undefined;
+}
 /** Today included, soonest first. */
 export function upcomingMilestones(milestones: readonly Milestone[], today: Day): Occurrence[] {
   return milestones

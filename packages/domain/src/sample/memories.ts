@@ -35,28 +35,30 @@ export function sampleJournal(random: Random, count: number, first: Day, today: 
 }
 
 export function sampleMilestones(random: Random, count: number, today: Day): Milestone[] {
-  const yearly = [
-    { title: 'Our youngest’s birthday', type: 'birthday', day: anniversary(today + 24, -5) },
-    { title: 'Wedding anniversary', type: 'anniversary', day: anniversary(today + 190, -9) },
-  ] as const;
-  return Array.from({ length: count }, (_, index) => {
-    const { title, type, day } = yearly[index] ?? {
-      title: pickOne(random, ['Moved house', 'New job', 'First 10 km race', 'Trip to the coast']),
-      type: 'other',
-      day: today + 365 - Math.floor(random() * 3650),
-    };
-    const recursYearly = type !== 'other';
+  const yearsAgo = (years: number, daysOn: number) => toIsoDate(anniversary(today + daysOn, -years));
+  const landmarks: Partial<Milestone>[] = [
+    { title: 'Our youngest’s birthday', type: 'birthday', date: yearsAgo(5, 24), recursYearly: true },
+    { title: 'Wedding anniversary', type: 'anniversary', date: yearsAgo(9, 190), recursYearly: true },
+    { title: 'School', date: yearsAgo(31, 90), until: yearsAgo(18, 30) },
+    { title: 'University', date: yearsAgo(18, 110), until: yearsAgo(14, 10) },
+    { title: 'New job', date: yearsAgo(1, 40), until: 'ongoing' },
+  ];
+  const anyMoment = () => {
+    const day = today + 365 - Math.floor(random() ** 2 * 11_000);
+    const until = random() < 0.2 ? toIsoDate(day + Math.floor(random() * 1500)) : null;
     return {
-      id: `milestone-${index}`,
-      title,
+      title: pickOne(random, ['Moved house', 'New job', 'First 10 km race', 'Trip to the coast']),
       date: toIsoDate(day),
-      type,
-      person: null,
-      recursYearly,
-      note: null,
-      goalId: null,
+      until,
     };
-  });
+  };
+  const plain = { type: 'other', person: null, recursYearly: false, note: null, goalId: null } as const;
+  return Array.from({ length: count }, (_, index) => ({
+    id: `milestone-${index}`,
+    ...plain,
+    ...anyMoment(),
+    ...(landmarks[index] && { until: null, ...landmarks[index] }),
+  }));
 }
 
 const AMBITIONS = [

@@ -11,6 +11,7 @@ import { useState } from 'react';
 import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
 import { space } from '../../constants/theme';
 import { formatFacts, formatRate } from '../../locales/formats';
+import { yearSpan } from '../../locales/lifeWords';
 import { currentRegion } from '../../locales/region';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
@@ -21,7 +22,6 @@ import { Card } from '../common/layout/Card';
 import { usePageWidth } from '../common/layout/Page';
 import { dotCodes } from '../life/dots';
 import { YearDots } from '../life/YearDots';
-import { yearSpan } from '../life/YearRow';
 
 interface HabitYearsProps {
   track: Track;
@@ -30,7 +30,6 @@ interface HabitYearsProps {
 }
 
 const FIRST_SHOWN = 2;
-const NO_MILESTONES: Day[] = [];
 
 export function HabitYears({ track, years, onShowDay }: HabitYearsProps) {
   const { habit, start, today } = track;
@@ -63,8 +62,7 @@ export function HabitYears({ track, years, onShowDay }: HabitYearsProps) {
                 year={year}
                 shape={shape}
                 codes={dotCodes([track], year, today)}
-                milestoneDays={NO_MILESTONES}
-                today={null}
+
                 doneColor={habit.color}
               />
             </Tappable>

@@ -1,7 +1,7 @@
 // One day of a habit as a small mark. Each status has its own shape, so that colour never works alone.
 import type { CheckStatus } from '@life-calendar/domain';
 import { View } from 'react-native';
-import { radius, space, themedStyles } from '../../constants/theme';
+import { doneColorOf, radius, space, themedStyles, useColors } from '../../constants/theme';
 
 interface StatusDotProps {
   status: CheckStatus;
@@ -10,12 +10,13 @@ interface StatusDotProps {
 
 export function StatusDot({ status, color }: StatusDotProps) {
   const styles = useStyles();
+  const colors = useColors();
   const isTicked = status === 'done' || status === 'extra';
   return (
     <View
       style={[
         styles[status],
-        isTicked && { backgroundColor: color },
+        isTicked && { backgroundColor: doneColorOf(color, colors) },
         status === 'open' && { borderColor: color },
       ]}
     />

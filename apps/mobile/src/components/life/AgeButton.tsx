@@ -1,10 +1,10 @@
 // One age in the year jump, five to a line.
 import { toCivil, type LifeYear } from '@life-calendar/domain';
 import { radius, space, themedStyles } from '../../constants/theme';
+import { yearSpan } from '../../locales/lifeWords';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
 import { Tappable } from '../common/controls/Tappable';
-import { yearSpan } from './YearRow';
 
 interface AgeButtonProps {
   year: LifeYear;

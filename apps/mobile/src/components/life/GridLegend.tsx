@@ -1,52 +1,44 @@
 // What the dots mean.
 import { BANDS, type Band } from '@life-calendar/domain';
 import { memo } from 'react';
-import { StyleSheet, View, type ViewStyle } from 'react-native';
-import { radius, space, useColors } from '../../constants/theme';
+import { View } from 'react-native';
+import { radius, useColors } from '../../constants/theme';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
 import { Line } from '../common/layout/Line';
-import { dotScale } from './dots';
-
-interface GridLegendProps {
-  /** The habit's colour, when the grid shows one habit. */
-  doneColor: string | undefined;
-  hasMilestones: boolean;
-}
+import { dotScale, paletteOf } from './dots';
 
 const DIAMETER = 10;
 
-export const GridLegend = memo(function GridLegend({ doneColor, hasMilestones }: GridLegendProps) {
-  const { dots } = useColors();
-  const dot = (band: Band, backgroundColor = dots[band]): ViewStyle => {
-    const size = DIAMETER * dotScale(band);
-    return { width: size, height: size, borderRadius: radius.pill, backgroundColor };
-  };
-  const keys: [string, ViewStyle][] = doneColor
-    ? [
-        [t('life.legend.neutral'), dot('neutral')],
-        [t('life.legend.missed'), dot('zero')],
-        [t('life.legend.done'), dot('full', doneColor)],
-      ]
-    : BANDS.map((band) => [t(`life.legend.${band}`), dot(band)]);
-  if (hasMilestones)
-    keys.push([t('life.legend.milestone'), { ...styles.diamond, backgroundColor: dots.milestone }]);
-
+/** `doneColor` is the habit's colour, when the grid shows one habit. */
+export const GridLegend = memo(function GridLegend({ doneColor }: { doneColor: string | undefined }) {
+  const palette = paletteOf(useColors(), doneColor);
+  const bands: Band[] = doneColor ? ['zero', 'full'] : BANDS.slice(1);
+  const word = (key: 'zero' | 'full' | 'missed' | 'done') => (
+    <AppText variant="caption" tone="caption" maxScale={1}>
+      {t(`life.legend.${key}`)}
+    </AppText>
+  );
   return (
-    <Line wrap style={styles.legend}>
-      {keys.map(([label, look]) => (
-        <Line key={label} gap="xs">
-          <View style={look} />
-          <AppText variant="caption" tone="caption" maxScale={1.3}>
-            {label}
-          </AppText>
-        </Line>
+    <Line
+      accessible
+      role="img"
+      aria-label={t(doneColor ? 'life.legend.spokenHabit' : 'life.legend.spoken')}
+      gap="xs"
+    >
+      {word(doneColor ? 'missed' : 'zero')}
+      {bands.map((band) => (
+        <View
+          key={band}
+          style={{
+            width: DIAMETER * dotScale(band),
+            aspectRatio: 1,
+            borderRadius: radius.pill,
+            backgroundColor: palette[band],
+          }}
+        />
       ))}
+      {word(doneColor ? 'done' : 'full')}
     </Line>
   );
-});
-
-const styles = StyleSheet.create({
-  legend: { justifyContent: 'center', padding: space.sm },
-  diamond: { width: space.sm, height: space.sm, transform: [{ rotate: '45deg' }] },
 });

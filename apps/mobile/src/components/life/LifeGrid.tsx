@@ -1,61 +1,47 @@
 // The scrolling list of years, drawn only where it is seen.
-import {
-  milestoneDays,
-  rateBetween,
-  type Day,
-  type LifeYear,
-  type Milestone,
-  type Track,
-} from '@life-calendar/domain';
-import { memo, startTransition, useDeferredValue, useLayoutEffect, useMemo, useRef, useState } from 'react';
+import { rateBetween, type Day } from '@life-calendar/domain';
+import { memo, useDeferredValue, useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useTextScale } from '../../constants/textScale';
 import { radius, space } from '../../constants/theme';
-import { currentRegion } from '../../locales/region';
 import { t } from '../../locales/translate';
 import { Button } from '../common/controls/Button';
 import { dotCodes } from './dots';
-import { rowMetrics, type RowMetrics } from './rowMetrics';
+import type { GridContent } from './gridContent';
+import { dotOffset, fullHeightOf, gridRows, openingOffset, rowHolding, type GridRow } from './gridRows';
 import { YearRow } from './YearRow';
-
-/** What both views of the grid are drawn from. */
-export interface GridContent {
-  years: readonly LifeYear[];
-  today: Day;
-  tracks: readonly Track[];
-  milestones: readonly Milestone[];
-  doneColor: string | undefined;
-  isLit: ((day: Day) => boolean) | undefined;
-}
 
 interface LifeGridProps {
   content: GridContent;
   width: number;
   height: number;
-  /** The year that the grid opens on. */
-  anchorAge: number;
-  currentAge: number;
+  /** The day that the grid opens on. */
+  anchor: Day;
+  isAnchorMarked: boolean;
   onOpenDay: (day: Day) => void;
   onBackToToday: () => void;
 }
 
-interface YearItemProps extends Pick<LifeGridProps, 'content' | 'onOpenDay'> {
-  year: LifeYear;
-  top: number;
-  metrics: RowMetrics;
+interface YearItemProps extends Pick<LifeGridProps, 'content' | 'onOpenDay'>, GridRow {
+  markedDay: Day | undefined;
   /** Only one year is, or the tab bar would be a lifetime of presses away. */
   isTabStop: boolean;
 }
 
-const SCROLL_REPORT_MS = 100;
+/** Rows are kept ready this far beyond each edge. */
+const RESERVE = 1200;
 
 /** Reduces a year to plain values, by which YearRow knows whether it has changed. */
 const YearItem = memo(function YearItem({ content, year, ...row }: YearItemProps) {
-  const { tracks, today, milestones, doneColor, isLit } = content;
-  const marked = useMemo(() => milestoneDays(milestones, year.first, year.last), [milestones, year]);
+  const { tracks, today, tints, doneColor, isLit } = content;
   const codes = dotCodes(tracks, year, today, isLit);
-  const rate = rateBetween(tracks, year.first, year.last);
-  return <YearRow {...row} {...rate} {...{ year, codes, today, doneColor }} milestoneDays={marked} />;
+  return (
+    <YearRow
+      {...row}
+      {...rateBetween(tracks, year.first, year.last)}
+      {...{ year, codes, today, tints, doneColor }}
+    />
+  );
 });
 
 const BackToToday = memo(function BackToToday({ onPress }: { onPress: () => void }) {
@@ -67,69 +53,80 @@ const BackToToday = memo(function BackToToday({ onPress }: { onPress: () => void
 });
 
 // Not a FlatList: one that opens part-way down stays blank when it is then scrolled straight to the top.
-export function LifeGrid(props: LifeGridProps) {
-  const { content, width, height, anchorAge, currentAge, onOpenDay, onBackToToday } = props;
+export function LifeGrid({
+  content,
+  width,
+  height,
+  anchor,
+  isAnchorMarked,
+  onOpenDay,
+  onBackToToday,
+}: LifeGridProps) {
+  const { years, currentAge, milestones, today } = content;
   const textScale = useTextScale();
-  const { small, large } = useMemo(
-    () => rowMetrics(width, currentRegion().firstWeekday, textScale),
-    [width, textScale],
+  const rows = useMemo(
+    () => gridRows({ years, currentAge, milestones }, width, textScale),
+    [years, currentAge, milestones, width, textScale],
   );
-  const metricsOf = (age: number) => (age === currentAge ? large : small);
-  const offsetOf = (age: number) => age * small.height + (age > currentAge ? large.height - small.height : 0);
-  const fullHeight = offsetOf(content.years.length);
+  const anchorRow = rowHolding(rows, anchor);
+  const opening = openingOffset(rows, anchor, height);
 
-  // The anchor is near the middle, under whole rows.
-  const rowsAbove = Math.max(0, Math.round((height - metricsOf(anchorAge).height) / 2 / small.height - 0.25));
-  const [opening] = useState({
-    x: 0,
-    y: Math.max(0, Math.min(offsetOf(anchorAge - rowsAbove), fullHeight - height)),
-  });
+  // Null until the user scrolls. Till then the anchor is kept in view, whatever changes size around the grid.
+  const scrolledTo = useRef<number | null>(null);
   const scroller = useRef<ScrollView>(null);
-  const position = useRef(opening.y);
+  const [firstOffset] = useState({ x: 0, y: opening });
   // A browser ignores contentOffset, and cannot scroll a hidden screen, so the place is set again once it is laid out.
-  const handleLayout = () => scroller.current?.scrollTo({ y: position.current, animated: false });
-  useLayoutEffect(handleLayout, []);
+  const handleLayout = () =>
+    scroller.current?.scrollTo({ y: scrolledTo.current ?? opening, animated: false });
+  useLayoutEffect(handleLayout, [opening]);
 
-  // Rounded to a row, so that scrolling redraws only when one comes or goes.
-  const roundToRow = (offset: number) => Math.floor(offset / small.height) * small.height;
-  const [scrolled, setScrolled] = useState(roundToRow(opening.y));
-  // As a transition, new rows are drawn in slices between frames.
+  // Both change only now and then, so that most of a scroll redraws nothing.
+  const topRowAt = (offset: number) => rows.findLast(({ top }) => top <= offset)?.top ?? 0;
+  const isTodayOutAt = (offset: number) =>
+    Math.abs(dotOffset(rows, today) - offset - height / 2) > height / 2;
+  const [topRow, setTopRow] = useState(() => topRowAt(opening));
+  const [isTodayOut, setTodayOut] = useState(() => isTodayOutAt(opening));
+
   function handleScroll(offset: number) {
-    position.current = offset;
-    startTransition(() => setScrolled(roundToRow(offset)));
+    if (scrolledTo.current !== null || Math.abs(offset - opening) > 1) scrolledTo.current = offset;
+    setTopRow(topRowAt(offset));
+    setTodayOut(isTodayOutAt(offset));
   }
-  // Two screens' worth is kept ready on each side, from just after the first paint.
-  const reserve = useDeferredValue(2 * height, 0);
-  const isNear = (age: number) =>
-    offsetOf(age + 1) > scrolled - reserve && offsetOf(age) < scrolled + small.height + height + reserve;
-  // The anchor stays, because it holds the keyboard's focus while the keys scroll.
-  const drawn = content.years.filter(({ age }) => isNear(age) || age === anchorAge);
-  const isAway =
-    offsetOf(currentAge + 1) - small.height < scrolled || offsetOf(currentAge) > scrolled + height;
 
+  function handleResize() {
+    handleLayout();
+    handleScroll(scrolledTo.current ?? opening);
+  }
+
+  const reserve = useDeferredValue(RESERVE, anchorRow.height);
+  // The anchor stays, because it holds the keyboard's focus while the keys scroll.
+  const isDrawn = (row: GridRow) =>
+    row === anchorRow || (row.top + row.height > topRow - reserve && row.top < topRow + height + reserve);
   return (
     <>
       <ScrollView
         ref={scroller}
         testID="life-grid"
-        contentOffset={opening}
-        onLayout={handleLayout}
-        contentContainerStyle={{ height: fullHeight }}
-        scrollEventThrottle={SCROLL_REPORT_MS}
+        contentOffset={firstOffset}
+        contentContainerStyle={{ height: fullHeightOf(rows) }}
+        scrollEventThrottle={1}
         showsVerticalScrollIndicator={false}
-        onScroll={({ nativeEvent }) => handleScroll(nativeEvent.contentOffset.y)}
+        onLayout={handleResize}
+        onScroll={({ nativeEvent }) =>
+          nativeEvent.layoutMeasurement.height > 0 && handleScroll(nativeEvent.contentOffset.y)
+        }
       >
-        {drawn.map((year) => (
+        {rows.filter(isDrawn).map((row) => (
           <YearItem
-            key={year.age}
-            {...{ content, year, onOpenDay }}
-            top={offsetOf(year.age)}
-            metrics={metricsOf(year.age)}
-            isTabStop={year.age === anchorAge}
+            key={row.year.age}
+            {...row}
+            {...{ content, onOpenDay }}
+            markedDay={isAnchorMarked && row === anchorRow ? anchor : undefined}
+            isTabStop={row === anchorRow}
           />
         ))}
       </ScrollView>
-      {isAway && <BackToToday onPress={onBackToToday} />}
+      {isTodayOut && <BackToToday onPress={onBackToToday} />}
     </>
   );
 }

@@ -1,37 +1,31 @@
 // One year of life. A tap opens the nearest day, and a screen reader hears the year's summary.
-import { nearestDay, toCivil, type Day, type LifeYear } from '@life-calendar/domain';
+import { nearestDay, type Day, type Occurrence, type Rate } from '@life-calendar/domain';
 import { memo } from 'react';
 import { View, type GestureResponderEvent } from 'react-native';
 import { radius, space, themedStyles } from '../../constants/theme';
-import { formatList, formatRate } from '../../locales/formats';
+import { formatRate } from '../../locales/formats';
+import { describeYear, yearSpan } from '../../locales/lifeWords';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
 import { noTabStopProps, pressPoint } from '../common/controls/input';
 import { Tappable } from '../common/controls/Tappable';
+import { MomentLine } from './MomentLine';
 import { CARD_INSET, HEADING_MAX_SCALE, type RowMetrics } from './rowMetrics';
-import { YearDots } from './YearDots';
+import { YearDots, type YearDotsProps } from './YearDots';
 
-interface YearRowProps {
-  year: LifeYear;
+interface YearRowProps extends Omit<YearDotsProps, 'shape'>, Rate {
   top: number;
+  height: number;
   metrics: RowMetrics;
-  codes: string;
-  done: number;
-  due: number;
-  milestoneDays: readonly Day[];
+  moments: readonly Occurrence[];
   today: Day;
-  doneColor: string | undefined;
   isTabStop: boolean;
   onOpenDay: (day: Day) => void;
 }
 
-export function yearSpan({ first, last }: LifeYear): string {
-  const [from, to] = [`${toCivil(first).year}`, `${toCivil(last).year}`];
-  return from === to ? from : t('life.years', { from, to: to.slice(2) });
-}
-
 export const YearRow = memo(function YearRow({
   top,
+  height,
   metrics,
   done,
   due,
@@ -40,25 +34,19 @@ export const YearRow = memo(function YearRow({
   onOpenDay,
   ...dots
 }: YearRowProps) {
-  const { year, milestoneDays } = dots;
+  const { year, moments } = dots;
   const styles = useStyles();
   const isCurrent = year.first <= today && today <= year.last;
   const age = t('life.age', { age: year.age });
   const span = yearSpan(year);
   const rate = due > 0 && t('life.yearDone', { rate: formatRate({ done, due }) });
 
-  const summary = [age, span];
-  if (isCurrent) summary.push(t('life.summary.current'));
-  if (rate) summary.push(rate, t('life.summary.done', { done, due }));
-  else summary.push(t(year.first > today ? 'life.summary.ahead' : 'life.summary.nothingDue'));
-  if (milestoneDays.length > 0) summary.push(t('life.summary.milestones', { count: milestoneDays.length }));
-
   const handleOpenYear = () => onOpenDay(isCurrent ? today : year.first);
 
   function handlePress(event: GestureResponderEvent) {
     const point = pressPoint(event);
     if (!point) return handleOpenYear();
-    const inset = isCurrent ? CARD_INSET : 0;
+    const { inset } = metrics;
     onOpenDay(
       nearestDay(metrics.shape, year, { x: point.x - inset, y: point.y - inset - metrics.headingHeight }),
     );
@@ -68,10 +56,10 @@ export const YearRow = memo(function YearRow({
   return (
     <Tappable
       testID={`year-row-${year.age}`}
-      label={formatList(summary)}
+      label={describeYear(year, today, { done, due }, moments)}
       onPress={handlePress}
       onAccessibilityTap={handleOpenYear}
-      style={[styles.row, { top, height: metrics.height }]}
+      style={[styles.row, { top, height }]}
       {...(!isTabStop && noTabStopProps)}
     >
       <View pointerEvents="none" style={isCurrent && styles.card}>
@@ -94,7 +82,8 @@ export const YearRow = memo(function YearRow({
             </AppText>
           )}
         </View>
-        <YearDots {...dots} shape={metrics.shape} today={isCurrent ? today : null} />
+        <YearDots {...dots} shape={metrics.shape} today={isCurrent ? today : undefined} />
+        {moments.length > 0 && <MomentLine moments={moments} height={metrics.headingHeight} />}
       </View>
     </Tappable>
   );

@@ -3,12 +3,17 @@ import {
   BANDS,
   bandsBetween,
   dotCentre,
+  everyDay,
+  firstDayOf,
+  weekdayOf,
   type Day,
   type LifeYear,
   type Point,
   type RowShape,
+  type Tint,
   type Track,
 } from '@life-calendar/domain';
+import { doneColorOf, type Colors } from '../../constants/theme';
 
 export const DOT_LOOKS = [...BANDS, 'future'] as const;
 export type DotLook = (typeof DOT_LOOKS)[number];
@@ -28,7 +33,11 @@ export function dotCodes(
   today: Day,
   isLit?: (day: Day) => boolean,
 ): string {
-  const codes = bandsBetween(tracks, year.first, year.last).fill(FUTURE, Math.max(0, today + 1 - year.first));
+  const isUntracked = year.first > today || year.last < firstDayOf(tracks);
+  const bands = isUntracked
+    ? new Uint8Array(year.last - year.first + 1)
+    : bandsBetween(tracks, year.first, year.last);
+  const codes = bands.fill(FUTURE, Math.max(0, today + 1 - year.first));
   const shown = isLit
     ? codes.map((code, index) => (isLit(year.first + index) ? code : code + DOT_LOOKS.length))
     : codes;
@@ -40,6 +49,13 @@ export const lookOf = (code: number) => ({
   isDimmed: code >= DOT_LOOKS.length,
 });
 
+export const paletteOf = (colors: Colors, doneColor: string | undefined) => ({
+  ...colors.dots,
+  full: doneColor ? doneColorOf(doneColor, colors) : colors.dots.full,
+});
+
+export const tintColorOf = ({ chapters }: Colors, { chapter }: Tint) => chapters[chapter % chapters.length];
+
 const tenths = (value: number) => Math.round(value * 10) / 10;
 
 /** A round-capped stroke of almost no length draws a disc. */
@@ -48,12 +64,31 @@ export const discAt = ({ x, y }: Point) => `M${tenths(x)} ${tenths(y)}h.01`;
 export const diamondAt = ({ x, y }: Point, reach: number) =>
   `M${tenths(x)} ${tenths(y - reach)}l${reach} ${reach} ${-reach} ${reach} ${-reach} ${-reach}z`;
 
+/** The box around the cells of two dots in one row or column. */
+export function boxAround(first: Point, last: Point, cell: Point): string {
+  const [left, top] = [tenths(first.x - cell.x / 2), tenths(first.y - cell.y / 2)];
+  return `M${left} ${top}H${tenths(last.x + cell.x / 2)}V${tenths(last.y + cell.y / 2)}H${left}z`;
+}
+
+/** A year's discs depend only on the weekday that it starts on, so scrolling works none of them out again. */
+const discsByShape = new WeakMap<RowShape, string[][]>();
+const LONGEST_YEAR = 366;
+
+function discsOf(shape: RowShape, year: LifeYear): string[] {
+  if (!discsByShape.has(shape)) discsByShape.set(shape, []);
+  return (discsByShape.get(shape)![weekdayOf(year.first)] ??= everyDay(
+    year.first,
+    year.first + LONGEST_YEAR - 1,
+  ).map((day) => discAt(dotCentre(shape, year, day))));
+}
+
 /** The path of each code that the year uses, indexed by code. */
 export function dotPaths(codes: string, shape: RowShape, year: LifeYear): (string | undefined)[] {
+  const discs = discsOf(shape, year);
   const paths: (string | undefined)[] = [];
   for (let index = 0; index < codes.length; index++) {
     const code = codes.charCodeAt(index);
-    paths[code] = (paths[code] ?? '') + discAt(dotCentre(shape, year, year.first + index));
+    paths[code] = (paths[code] ?? '') + discs[index];
   }
   return paths;
 }

@@ -5,6 +5,8 @@ import { space, typeScale } from '../../constants/theme';
 export interface RowMetrics {
   shape: RowShape;
   headingHeight: number;
+  /** From the row's corner to its content. */
+  inset: number;
   height: number;
 }
 
@@ -16,15 +18,16 @@ export const CARD_INSET = space.md + 1;
 export function rowMetrics(width: number, firstWeekday: number, textScale: number) {
   const headingHeight =
     Math.ceil(typeScale.smallStrong.line * Math.min(textScale, HEADING_MAX_SCALE)) + space.xs;
-  const metricsOf = (shape: RowShape, frame: number): RowMetrics => ({
+  const metricsOf = (shape: RowShape, inset: number): RowMetrics => ({
     shape,
+    inset,
     headingHeight,
-    height: Math.ceil(headingHeight + shape.height + frame + space.md),
+    height: Math.ceil(headingHeight + shape.height + 2 * inset + space.md),
   });
   const largeShape = rowShape(width - 2 * CARD_INSET, firstWeekday, {
     blocks: 2,
     left: space.lg,
     heading: 18,
   });
-  return { small: metricsOf(rowShape(width, firstWeekday), 0), large: metricsOf(largeShape, 2 * CARD_INSET) };
+  return { small: metricsOf(rowShape(width, firstWeekday), 0), large: metricsOf(largeShape, CARD_INSET) };
 }

@@ -1,6 +1,7 @@
 // A milestone on one of the days that it falls.
 import { toDay, yearsSince, type Day, type Occurrence } from '@life-calendar/domain';
 import { formatDay, formatDistance, formatFacts } from '../../locales/formats';
+import { chapterEnd } from '../../locales/lifeWords';
 import { t } from '../../locales/translate';
 import { RecordCard } from '../common/content/RecordCard';
 
@@ -20,6 +21,7 @@ export function MilestoneCard({ milestone, day, today, onPress }: MilestoneCardP
       heading={milestone.title}
       facts={formatFacts(
         formatDay(day),
+        chapterEnd(milestone),
         Math.abs(day - today) <= NEAR_DAYS && formatDistance(day, today),
         milestone.person,
         years > 0

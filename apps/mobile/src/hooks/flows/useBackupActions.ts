@@ -6,8 +6,8 @@ import { formatDay, formatList } from '../../locales/formats';
 import { describeProblem } from '../../locales/problems';
 import { t } from '../../locales/translate';
 import { readPickedBackup, type ExportForm } from '../../services/backup/exports';
-import { backupFiles } from '../../services/backup/files';
 import { readClock } from '../../services/clock/clock';
+import { deviceFiles } from '../../services/files/deviceFiles';
 import { attempt, confirm, confirmLoss, showToast, tell, withProgress } from '../../store/feedbackStore';
 import { useProfileStore } from '../../store/profileStore';
 import { useBackupWrites } from '../queries/backups';
@@ -49,7 +49,7 @@ export function useBackupActions() {
 
   async function restore(): Promise<void> {
     try {
-      const file = await backupFiles.pick();
+      const file = await deviceFiles.pick();
       if (!file) return;
       const backup = await withProgress('backup.reading', () => readPickedBackup(file));
       if (!(await confirmRestore(backup))) return;

@@ -75,8 +75,8 @@ export function useEditor<Rules extends FormRules>(
     );
   }
 
-  function submit(save: (draft: Draft<Rules>) => Promise<Outcome>): void {
-    if (form.validate()) finish(() => save(form.draft));
+  function submit(save: (draft: Draft<Rules>) => Promise<Outcome>, excused?: keyof Rules): void {
+    if (form.validate(excused)) finish(() => save(form.draft));
   }
 
   const mayDropChanges = async () => !form.isChanged || confirmDiscard();

@@ -50,13 +50,14 @@ export function useForm<Rules extends FormRules>(rules: Rules, initial: Draft<Ru
     });
   }
 
-  /** Shows every error, and says whether there were none. */
-  function validate(): boolean {
+  /** Shows every error, and says whether there were none but that of the `excused` field. */
+  function validate(excused?: keyof Rules): boolean {
+    const stoppedBy = Object.keys(refusals).find((name) => name !== excused);
     setLeft(Object.keys(rules));
-    setLastSave(({ count }) => ({ count: count + 1, stoppedBy: Object.keys(refusals)[0] }));
+    setLastSave(({ count }) => ({ count: count + 1, stoppedBy }));
     // Uncovers errors that the keyboard is hiding.
     Keyboard.dismiss();
-    return Object.keys(refusals).length === 0;
+    return stoppedBy === undefined;
   }
 
   const changed = Object.keys(rules).filter(

@@ -44,6 +44,7 @@ export const backup = {
     badInstant:
       'This backup is damaged: %{place} must be a date and time, written like 2026-06-15T19:00:00Z.',
     badQuota: `This backup is damaged: %{place} must be 1 to ${LIMITS.quota.week} times a week, or 1 to ${LIMITS.quota.month} times a month.`,
+    badChapter: 'This backup is damaged: at %{place}, a chapter ends before it starts.',
     futureBirth: 'The birth date in this backup is in the future.',
     repeated: 'This backup is damaged: %{place} repeats an earlier record.',
     orphan: 'This backup is damaged: %{place} points to a record that is not in it.',

@@ -43,7 +43,7 @@ export const habits = {
     progress: { week: '%{done} of %{target} this week', month: '%{done} of %{target} this month' },
     beyond: { week: '%{done} this week', month: '%{done} this month' },
     noneNeeded: { week: 'None needed this week', month: 'None needed this month' },
-    dueToday: '%{done} of %{target}, today’s the day',
+    dueToday: 'Today’s the day: %{done} of %{target}',
   },
   skip: {
     one: 'Skip',

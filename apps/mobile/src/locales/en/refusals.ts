@@ -28,6 +28,7 @@ export const refusals = {
   habitLocked: 'Locked. Archive another habit, or get Pro.',
   habitPaused: 'It is not active on this day.',
   quotaRange: `Choose 1 to ${LIMITS.quota.week} times a week, or 1 to ${LIMITS.quota.month} times a month.`,
+  endsBeforeStart: 'A chapter cannot end before it starts.',
   pastDate: 'That day has passed. Choose today or a later day.',
   habitLimit: `The free plan has room for ${LIMITS.freeHabits} active habits.`,
   needsPro: 'This needs Pro.',

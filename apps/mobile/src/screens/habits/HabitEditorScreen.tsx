@@ -1,5 +1,5 @@
 // Adds or edits a habit, and archives or deletes it.
-import { HABIT_PALETTE, habitRules, WEEKDAYS, type Schedule } from '@life-calendar/domain';
+import { blankHabitDraft, habitRules, type Schedule } from '@life-calendar/domain';
 import { Button } from '../../components/common/controls/Button';
 import { ChoiceField } from '../../components/common/fields/ChoiceField';
 import { TextField } from '../../components/common/fields/TextField';
@@ -12,6 +12,7 @@ import { canRemind } from '../../hooks/flows/useReminders';
 import { useEditor } from '../../hooks/forms/useEditor';
 import { useIsPro } from '../../hooks/queries/entitlement';
 import { useGoals } from '../../hooks/queries/goals';
+import { useHabitList } from '../../hooks/queries/habits';
 import { useTracks } from '../../hooks/queries/tracks';
 import { habitDraftOf } from '../../locales/habitWords';
 import { numberMarks } from '../../locales/region';
@@ -23,17 +24,7 @@ export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
   const habitActions = useHabitActions();
   const tracks = useTracks();
   const track = tracks.find(({ habit }) => habit.id === habitId);
-  const color =
-    HABIT_PALETTE.find((free) => tracks.every(({ habit }) => habit.color !== free)) ?? HABIT_PALETTE[0];
-  const blank = {
-    name: '',
-    color,
-    scheduleDays: [...WEEKDAYS],
-    quota: null,
-    preferredTime: '',
-    goalId: null,
-    goalAmount: '',
-  };
+  const blank = blankHabitDraft(useHabitList());
   const editor = useEditor(
     habitRules(numberMarks()),
     track ? habitDraftOf(track.habit) : { ...blank, ...prefill },

@@ -93,13 +93,7 @@ export function DayScreen({ navigation, route }: ScreenProps<'Day'>) {
           onPress={() => handleTurn(day + 1)}
         />
       </Line>
-      {milestones.map((milestone) => (
-        <MilestoneCard
-          key={milestone.id}
-          {...{ milestone, day, today }}
-          onPress={() => navigation.navigate('MilestoneEditor', { milestone })}
-        />
-      ))}
+
       {tracks.length === 0 && <Banner message={t('day.noHabits')} />}
       {tracks.length > 0 && block && <Banner icon="lock" message={t(`refusals.${block}`)} />}
       <View style={styles.stack}>
@@ -114,6 +108,13 @@ export function DayScreen({ navigation, route }: ScreenProps<'Day'>) {
           />
         )}
       </View>
+      {milestones.map((milestone) => (
+        <MilestoneCard
+          key={milestone.id}
+          {...{ milestone, day, today }}
+          onPress={() => navigation.navigate('MilestoneEditor', { milestone })}
+        />
+      ))}
       {entries.map((entry) => (
         <EntryCard
           key={entry.id}

@@ -25,7 +25,7 @@ export function JumpScreen({ navigation }: ScreenProps<'Jump'>) {
 
   function handleOpenDate() {
     if (!form.validate() || day === undefined || isOffGrid) return;
-    jumpTo(day);
+    jumpTo(day, true);
     navigation.replace('Day', { day });
   }
 

@@ -1,13 +1,13 @@
 // Delete-all: the records, and then every trace that they left.
 import { read, scrubDatabase, write } from '../database/connection';
 import { deviceValue, forgetDeviceState } from '../database/repositories/deviceStateTable';
+import { deviceFiles } from '../files/deviceFiles';
 import { notifier } from '../notifier/notifier';
-import { backupFiles } from './files';
 import { clearRecords } from './records';
 
 const CLEAN_UPS = {
   // Files go first, because rewriting the database needs the room.
-  exports: async () => backupFiles.clear(),
+  exports: async () => deviceFiles.clear(),
   reminders: () => notifier.clear(),
   storage: scrubDatabase,
 };

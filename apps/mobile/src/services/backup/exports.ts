@@ -4,9 +4,9 @@ import { isOversize, readBackup, refuseOversize, zipFile, type Backup } from '@l
 import { readClock } from '../clock/clock';
 import { read, write } from '../database/connection';
 import { deviceValue } from '../database/repositories/deviceStateTable';
-import { backupFiles } from './files';
+import { deviceFiles } from '../files/deviceFiles';
+import type { PickedFile } from '../files/types';
 import { backupJson } from './records';
-import type { PickedFile } from './types';
 
 export type ExportForm = 'json' | 'zip';
 
@@ -21,7 +21,7 @@ export async function exportBackup(form: ExportForm): Promise<boolean> {
   const name = `life-calendar-${toIsoDate(day)}`;
   const json = new TextEncoder().encode(await backupJson());
   const content = form === 'zip' ? await zipFile(`${name}.json`, json) : json;
-  await backupFiles.deliver(`${name}.${form}`, content, `application/${form}`);
+  await deviceFiles.deliver(`${name}.${form}`, content, `application/${form}`);
   // The export has succeeded even if a full disk keeps its date from being noted.
   await write((db) => lastExport.set(db, day)).catch(() => undefined);
   return !isOversize(json.length);

@@ -40,7 +40,7 @@ export function countRecordsBefore(birthDate: string): Promise<number> {
     const row = await db.getFirstAsync<{ total: number }>(
       `SELECT count(*) AS total FROM (
          SELECT date FROM habitLogs WHERE done
-         UNION ALL SELECT date FROM milestones
+         UNION ALL SELECT date FROM milestones WHERE NOT recursYearly
          UNION ALL SELECT date FROM journalEntries
        ) WHERE date < ?`,
       birthDate,

@@ -43,6 +43,7 @@ export function Chip({
           variant="label"
           tone={isChosen ? 'onAccent' : 'secondary'}
           numberOfLines={1}
+          maxScale={1.5}
           style={styles.label}
         >
           {label}

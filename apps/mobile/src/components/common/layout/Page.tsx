@@ -2,6 +2,7 @@
 import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useTextScale } from '../../../constants/textScale';
 import { size, space, themedStyles } from '../../../constants/theme';
 import { t } from '../../../locales/translate';
 import { AppText } from '../content/AppText';
@@ -21,6 +22,8 @@ interface PageProps {
   scroll?: boolean;
   /** Stays at the bottom, above the keyboard. */
   footer?: ReactNode;
+  /** Stays under the content, with no frame. */
+  toolbar?: ReactNode;
   /** Floats over the content's lower corner. */
   addButton?: ReactNode;
   /** True outside the tabs, where nothing else keeps clear of the home bar. */
@@ -34,6 +37,10 @@ export function usePageWidth(): number {
   return Math.min(useWindowDimensions().width - left - right, size.page) - 2 * space.lg;
 }
 
+const ROOMY_WIDTH = 340;
+
+/** False on a small phone or with large text, where a line must make do with less. */
+export const useIsRoomy = () => usePageWidth() / useTextScale() >= ROOMY_WIDTH;
 export function Page(props: PageProps) {
   const {
     title,
@@ -42,6 +49,7 @@ export function Page(props: PageProps) {
     actions,
     scroll = true,
     footer,
+    toolbar,
     addButton,
     fullHeight = Boolean(onBack),
     children,
@@ -78,6 +86,7 @@ export function Page(props: PageProps) {
           {addButton}
           <ToastSlot style={{ bottom: addButton ? size.addButton + space.xl + space.md : space.sm }} />
         </Fill>
+        {toolbar}
         {footer && <View style={styles.footer}>{footer}</View>}
       </View>
     </KeyboardAvoidingView>

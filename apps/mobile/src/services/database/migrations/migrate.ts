@@ -3,9 +3,10 @@ import type { SQLiteDatabase } from 'expo-sqlite';
 import { firstTables } from './01-firstTables';
 import { goalLinks } from './02-goalLinks';
 import { quotasAndPauses } from './03-quotasAndPauses';
+import { chapters } from './04-chapters';
 import type { Migration } from './migration';
 
-export const MIGRATIONS: readonly Migration[] = [firstTables, goalLinks, quotasAndPauses];
+export const MIGRATIONS: readonly Migration[] = [firstTables, goalLinks, quotasAndPauses, chapters];
 
 export class NewerDatabaseError extends Error {}
 

@@ -13,5 +13,6 @@ export const milestoneTable = defineTable<Milestone>({
     recursYearly: 'boolean',
     note: 'plain',
     goalId: 'plain',
+    until: 'plain',
   },
 });

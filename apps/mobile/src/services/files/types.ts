@@ -1,4 +1,4 @@
-// How backup files leave and enter the app.
+// How files leave and enter the app.
 export interface PickedFile {
   size: number;
   bytes(): Promise<Uint8Array>;
@@ -6,7 +6,7 @@ export interface PickedFile {
   discard(): void;
 }
 
-export interface BackupFiles {
+export interface DeviceFiles {
   /** Hands the file to the user: the share sheet on a phone, a download in a browser. */
   deliver(name: string, content: Uint8Array, mimeType: string): Promise<void>;
   /** Null if the user cancels. */

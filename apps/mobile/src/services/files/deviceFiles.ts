@@ -1,9 +1,9 @@
-// Backup files on a phone: written to the cache, and shared from there.
+// Files on a phone: written to the cache, and shared from there.
 import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
-import type { BackupFiles } from './types';
+import type { DeviceFiles } from './types';
 
 const EXPORTS = 'exports';
 
@@ -16,7 +16,7 @@ function clear(): void {
   for (const name of [EXPORTS, 'DocumentPicker']) removeIfPresent(new Directory(Paths.cache, name));
 }
 
-export const backupFiles: BackupFiles = {
+export const deviceFiles: DeviceFiles = {
   // The receiving app may read the file after the sheet closes, so it stays until the next export.
   async deliver(name, content, mimeType) {
     clear();

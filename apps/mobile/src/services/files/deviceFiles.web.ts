@@ -1,12 +1,12 @@
-// Backup files in a browser: a download out, the file chooser in.
+// Files in a browser: a download out, the file chooser in.
 import { getDocumentAsync } from 'expo-document-picker';
-import type { BackupFiles } from './types';
+import type { DeviceFiles } from './types';
 
 let lastDownload = '';
 
 const clear = () => URL.revokeObjectURL(lastDownload);
 
-export const backupFiles: BackupFiles = {
+export const deviceFiles: DeviceFiles = {
   async deliver(name, content, mimeType) {
     clear();
     lastDownload = URL.createObjectURL(new Blob([content as BlobPart], { type: mimeType }));

@@ -9,6 +9,7 @@ import { Button } from '../common/controls/Button';
 import { dotCodes } from './dots';
 import type { GridContent } from './gridContent';
 import { dotOffset, fullHeightOf, gridRows, openingOffset, rowHolding, type GridRow } from './gridRows';
+import { RESERVE, useDrawnOffset } from './useDrawnOffset';
 import { YearRow } from './YearRow';
 
 interface LifeGridProps {
@@ -28,9 +29,7 @@ interface YearItemProps extends Pick<LifeGridProps, 'content' | 'onOpenDay'>, Gr
   isTabStop: boolean;
 }
 
-/** Rows are kept ready this far beyond each edge. */
-const RESERVE = 1200;
-
+const SCROLL_REPORT_MS = 50;
 /** Reduces a year to plain values, by which YearRow knows whether it has changed. */
 const YearItem = memo(function YearItem({ content, year, ...row }: YearItemProps) {
   const { tracks, today, tints, doneColor, isLit } = content;
@@ -80,17 +79,16 @@ export function LifeGrid({
     scroller.current?.scrollTo({ y: scrolledTo.current ?? opening, animated: false });
   useLayoutEffect(handleLayout, [opening]);
 
-  // Both change only now and then, so that most of a scroll redraws nothing.
-  const topRowAt = (offset: number) => rows.findLast(({ top }) => top <= offset)?.top ?? 0;
   const isTodayOutAt = (offset: number) =>
     Math.abs(dotOffset(rows, today) - offset - height / 2) > height / 2;
-  const [topRow, setTopRow] = useState(() => topRowAt(opening));
+  const [drawnOffset, followScroll] = useDrawnOffset(opening);
   const [isTodayOut, setTodayOut] = useState(() => isTodayOutAt(opening));
 
   function handleScroll(offset: number) {
     if (scrolledTo.current !== null || Math.abs(offset - opening) > 1) scrolledTo.current = offset;
-    setTopRow(topRowAt(offset));
-    setTodayOut(isTodayOutAt(offset));
+    followScroll(offset);
+    // Even an unchanged value would interrupt the rows that are being drawn.
+    if (isTodayOutAt(offset) !== isTodayOut) setTodayOut(!isTodayOut);
   }
 
   function handleResize() {
@@ -101,7 +99,8 @@ export function LifeGrid({
   const reserve = useDeferredValue(RESERVE, anchorRow.height);
   // The anchor stays, because it holds the keyboard's focus while the keys scroll.
   const isDrawn = (row: GridRow) =>
-    row === anchorRow || (row.top + row.height > topRow - reserve && row.top < topRow + height + reserve);
+    row === anchorRow ||
+    (row.top + row.height > drawnOffset - reserve && row.top < drawnOffset + height + reserve);
   return (
     <>
       <ScrollView
@@ -109,7 +108,7 @@ export function LifeGrid({
         testID="life-grid"
         contentOffset={firstOffset}
         contentContainerStyle={{ height: fullHeightOf(rows) }}
-        scrollEventThrottle={1}
+        scrollEventThrottle={SCROLL_REPORT_MS}
         showsVerticalScrollIndicator={false}
         onLayout={handleResize}
         onScroll={({ nativeEvent }) =>

@@ -26,6 +26,7 @@ const floorZones = APP_FLOORS.slice(1).flatMap((floor, index) =>
 const WORKSPACES = [
   'apps/mobile',
   'apps/backend',
+  'packages/coach',
   'packages/suggestions-api',
   'packages/insights',
   'packages/domain',

@@ -1,27 +1,44 @@
 // Prints what the app shows for each backup file, as a line of JSON.
+import { admitAnswer } from '@life-calendar/coach';
 import {
   BANDS,
   bandsBetween,
-  dateField,
   historyOf,
-  localMoment,
+  instantOf,
+  MINUTES_PER_DAY,
+  newSuggestion,
+  RATE_DAYS,
   recentRate,
-  toDay,
   toIsoDate,
   type Day,
+  type History,
 } from '@life-calendar/domain';
-import { BackupError, readBackup, refuseOversize, type Backup } from '@life-calendar/domain/backup';
-import { prepareRequest } from '@life-calendar/suggestions-api';
-import { readFile, stat } from 'node:fs/promises';
-import { resolve } from 'node:path';
+import { readBackup, type Backup } from '@life-calendar/domain/backup';
+import { createSuggestionsClient, linkAnswer, prepareRequest } from '@life-calendar/suggestions-api';
 import { parseArgs } from 'node:util';
 import { reportedFindings } from '../apps/mobile/src/locales/findingWords';
-import { describeProblem } from '../apps/mobile/src/locales/problems';
+import { readToday, readUsersFile, reportRefusal, runCommand, ZONE } from './support/command';
+import { reportedCards } from './support/reportedCards';
 
-const USAGE = 'Usage: npm run -s report -- [--today YYYY-MM-DD] FILE…';
 const BAND_DAYS = 400;
 
-function reportOn(backup: Backup, today: Day) {
+async function cardsOf({ suggestions, profile }: Backup, history: History, backend: string | undefined) {
+  const records = { ...history, suggestions, zone: ZONE };
+  if (!profile.aiEnabled) return [];
+  if (backend === undefined) return reportedCards(records);
+  const prepared = prepareRequest(history);
+  const items = await createSuggestionsClient(backend.trim()).ask(
+    prepared.request,
+    new AbortController().signal,
+  );
+  const arrival = instantOf({ day: history.today, minute: MINUTES_PER_DAY / 2 }, ZONE);
+  const fresh = admitAnswer(linkAnswer(items, prepared), records).map((proposal) =>
+    newSuggestion(proposal, crypto.randomUUID(), arrival),
+  );
+  return reportedCards({ ...records, suggestions: [...fresh, ...suggestions] });
+}
+
+async function reportOn(backup: Backup, today: Day, backend: string | undefined) {
   const history = historyOf(backup, today);
   const streaks = new Map(history.tracks.map(({ habit, streak }) => [habit.id, streak]));
   const first = today - BAND_DAYS + 1;
@@ -35,44 +52,29 @@ function reportOn(backup: Backup, today: Day) {
       currentStreak: streaks.get(id)!.current,
       bestStreak: streaks.get(id)!.best,
     })),
-    rate30: recentRate(history.tracks, today, 30),
+    rate30: recentRate(history.tracks, today, RATE_DAYS),
     bands: Object.fromEntries(bands),
     insights: reportedFindings(history),
+    cards: await cardsOf(backup, history, backend),
     request: prepareRequest(history).request,
   };
 }
 
-function readArguments(): { today: Day; files: string[] } {
-  const { values, positionals } = parseArgs({
-    options: { today: { type: 'string' } },
+async function main(): Promise<void> {
+  const { values, positionals: files } = parseArgs({
+    options: { today: { type: 'string' }, backend: { type: 'string' } },
     allowPositionals: true,
   });
-  if (positionals.length === 0) throw new Error('Name at least one backup file.');
-  const typed = values.today?.trim();
-  if (typed !== undefined && !dateField.safeParse(typed).success)
-    throw new Error(`--today is not a date: ${typed}`);
-  const zone = Intl.DateTimeFormat().resolvedOptions().timeZone;
-  return { today: typed ? toDay(typed) : localMoment(Date.now(), zone).day, files: positionals };
-}
-
-async function main(): Promise<void> {
-  const { today, files } = readArguments();
+  if (files.length === 0) throw new Error('Name at least one backup file.');
+  const today = readToday(values.today);
   for (const file of files) {
-    // npm runs scripts from the project's root, wherever it was called.
-    const path = resolve(process.env.INIT_CWD ?? '', file);
     try {
-      refuseOversize((await stat(path)).size);
-      console.log(JSON.stringify(reportOn(await readBackup(await readFile(path), today), today)));
+      const backup = await readBackup(await readUsersFile(file), today);
+      console.log(JSON.stringify(await reportOn(backup, today, values.backend)));
     } catch (error) {
-      console.error(
-        `${file}: ${error instanceof BackupError ? describeProblem(error) : (error as Error).message}`,
-      );
-      process.exitCode = 1;
+      reportRefusal(file, error);
     }
   }
 }
 
-main().catch((error: Error) => {
-  console.error(`${error.message}\n${USAGE}`);
-  process.exitCode = 2;
-});
+runCommand(main, 'npm run -s report -- [--today YYYY-MM-DD] [--backend URL] FILE…');

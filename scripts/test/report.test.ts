@@ -1,7 +1,7 @@
 // Runs the report command on generated files.
 import { afterAll, expect, test } from '@jest/globals';
-import { NO_SUBSCRIPTION, toDay, verifiedEntitlement } from '@life-calendar/domain';
-import { writeBackup } from '@life-calendar/domain/backup';
+import { NO_SUBSCRIPTION, runAtOnce, toDay, verifiedEntitlement } from '@life-calendar/domain';
+import { writeBackup, zipFile } from '@life-calendar/domain/backup';
 import { sampleBackup } from '@life-calendar/domain/sample';
 import { requestSchema } from '@life-calendar/suggestions-api';
 import { spawnSync } from 'node:child_process';
@@ -23,14 +23,12 @@ const done = (habitId: string, ...dates: number[]) =>
     done: true,
     time: null,
   }));
-const json = writeBackup(
-  {
-    ...sample,
-    habits: [...sample.habits].reverse(),
-    habitLogs: [...done('habit-0', 11, 12, 13, 15), ...done('habit-1', 12, 13)],
-  },
-  verifiedEntitlement(NO_SUBSCRIPTION, 0),
-);
+const backup = {
+  ...sample,
+  habits: [...sample.habits].reverse(),
+  habitLogs: [...done('habit-0', 11, 12, 13, 15), ...done('habit-1', 12, 13)],
+};
+const json = runAtOnce(writeBackup(backup, verifiedEntitlement(NO_SUBSCRIPTION, 0)));
 
 /** Saves the files, and names them as npm would: relative to where it was called. */
 function report(options: string[], files: Record<string, string | Uint8Array>, zone = 'UTC') {
@@ -53,7 +51,7 @@ function report(options: string[], files: Record<string, string | Uint8Array>, z
 test('prints a line for each file, the same for a zip and in another zone', async () => {
   const { status, stderr, lines } = report(['--today', TODAY], {
     'a.json': json,
-    'a.zip': await zipJson('a.json', json),
+    'a.zip': await zipFile('a.json', Buffer.from(json)),
   });
   expect([status, stderr]).toEqual([0, '']);
   const [line] = lines;

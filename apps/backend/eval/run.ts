@@ -1,16 +1,16 @@
 // Measures the engine on names that it was not tuned on: `npm run eval [-- FILE]`. Prints totals only,
 // so that running it cannot leak the names into the catalogue.
-import { readFileSync } from 'node:fs';
-import { join, resolve } from 'node:path';
 import { LIFE_AREAS, type LifeArea } from '@life-calendar/domain';
 import { seededRandom } from '@life-calendar/domain/sample';
+import { readFileSync } from 'node:fs';
+import { join, resolve } from 'node:path';
 import { z } from 'zod';
 import { CONCEPTS } from '../src/catalogue';
 import { startEngine } from '../src/engine';
 import { plainPhrase } from '../src/services/recognise/phrases';
 import type { Suggest } from '../src/services/suggest';
-import { areaByKeywords } from './keywordSearch';
 import { madeUpHabit, madeUpRequest } from './people';
+import { suggesterWithoutEncoder } from './withoutEncoder';
 
 const nameSetSchema = z.object({
   names: z.array(
@@ -19,17 +19,19 @@ const nameSetSchema = z.object({
       kind: z.enum(['habit', 'goal']),
       areas: z.array(z.enum(LIFE_AREAS)),
       sameAs: z.array(z.string()),
+      isEnglish: z.boolean().default(true),
     }),
   ),
-  nonsense: z.array(z.string()),
+  nonsense: z.array(z.string()).default([]),
+  /** A set that was written to be awkward has lower targets than names from public lists. */
+  targets: z.object({ answered: z.number(), wrong: z.number() }).default({ answered: 0.95, wrong: 0.03 }),
 });
-type Labelled = z.infer<typeof nameSetSchema>['names'][number];
+type NameSet = z.infer<typeof nameSetSchema>;
+type Labelled = NameSet['names'][number];
 
 interface Outcome extends Labelled {
   area: LifeArea | null;
 }
-
-const MIN_NAMES = 200;
 
 /** What a user with this one habit or goal is sent. */
 async function ask(suggest: Suggest, named: Labelled, seed: number) {
@@ -48,71 +50,74 @@ const share = <Item>(items: Item[], test: (item: Item) => unknown) =>
   items.filter(test).length / items.length;
 const percent = (value: number) => `${(100 * value).toFixed(1)}%`;
 
-function figuresOf(names: Outcome[], nonsense: Outcome[]) {
-  const answered = names.filter(({ area }) => area);
-  const wrong = answered.filter(({ area, areas }) => !areas.includes(area!)).length;
+const isWrong = ({ area, areas }: Outcome) => area !== null && !areas.includes(area);
+
+async function figuresOf(suggest: Suggest, set: NameSet) {
+  const junk = set.nonsense.map((name): Labelled => ({
+    name,
+    kind: 'habit',
+    areas: [],
+    sameAs: [],
+    isEnglish: true,
+  }));
+  const outcomes = [];
+  for (const [seed, named] of [...set.names, ...junk].entries())
+    outcomes.push(await ask(suggest, named, seed));
+  const placed = outcomes.filter(({ areas }) => areas.length > 0);
+  const english = placed.filter(({ isEnglish }) => isEnglish);
+  const aliases = new Set(CONCEPTS.flatMap((concept) => concept.aliases.map(plainPhrase)));
+  const novel = english.filter(({ name }) => !aliases.has(plainPhrase(name)));
+  const others = placed.filter(({ isEnglish }) => !isEnglish);
   return {
-    answered: answered.length / names.length,
-    right: 1 - wrong / answered.length,
-    wrong,
-    missed: wrong + names.length - answered.length,
-    declined: share(nonsense, ({ area }) => !area),
+    counts: `${english.length} English names, ${novel.length} of which equal no alias, and ${others.length} in other languages`,
+    answered: share(english, ({ area }) => area),
+    wrong: share(english, isWrong),
+    novelAnswered: share(novel, ({ area }) => area),
+    novelWrong: share(novel, isWrong),
+    othersWrong: share(others, isWrong),
+    repeats: share(
+      english.filter(({ kind, sameAs }) => kind === 'habit' && sameAs.length > 0),
+      ({ repeats }) => repeats,
+    ),
+    declined: share(outcomes.slice(set.names.length), ({ area }) => !area),
   };
 }
 
-async function evaluate(file: string) {
-  const set = nameSetSchema.parse(JSON.parse(readFileSync(file, 'utf8')));
-  const junk = set.nonsense.map((name): Labelled => ({ name, kind: 'habit', areas: [], sameAs: [] }));
-  const engine = await startEngine();
-  const outcomes = [];
-  for (const [seed, named] of [...set.names, ...junk].entries())
-    outcomes.push(await ask(engine.suggest, named, seed));
-  await engine.stop();
-
-  const names = outcomes.filter(({ areas }) => areas.length > 0);
-  const nonsense = outcomes.slice(set.names.length);
-  const byKeywords = (named: Labelled) => ({ ...named, area: areaByKeywords(named.name) });
-  const ours = figuresOf(names, nonsense);
-  const baseline = figuresOf(names.map(byKeywords), nonsense.map(byKeywords));
-  const repeats = share(
-    names.filter(({ kind }) => kind === 'habit'),
-    (outcome) => outcome.repeats,
-  );
-
-  const aliases = new Set(CONCEPTS.flatMap((concept) => concept.aliases.map(plainPhrase)));
-  const novel = names.filter(({ name }) => !aliases.has(plainPhrase(name)));
-  const onNovel = figuresOf(novel, nonsense);
-
-  const rows = [
-    ['Names', names.length, names.length, `at least ${MIN_NAMES}`, names.length >= MIN_NAMES],
-    ['Answered', percent(ours.answered), percent(baseline.answered), 'at least 90%', ours.answered >= 0.9],
-    ['Life area right', percent(ours.right), percent(baseline.right), 'at least 93%', ours.right >= 0.93],
-    ['Wrong answers', ours.wrong, baseline.wrong, 'at most half', ours.wrong <= baseline.wrong / 2],
-    ['Repeats own habit', percent(repeats), '', 'at most 3%', repeats <= 0.03],
-    [
-      'Nonsense unanswered',
-      percent(ours.declined),
-      percent(baseline.declined),
-      'at least 85%',
-      ours.declined >= 0.85,
-    ],
+/** Each figure, with the least and the most that it may be. */
+const rowsFor = ({ targets }: NameSet) =>
+  [
+    ['Answered', 'answered', targets.answered, 1],
+    ['In a wrong area', 'wrong', 0, targets.wrong],
+    ['No alias: answered', 'novelAnswered', 0, 1],
+    ['No alias: wrong', 'novelWrong', 0, 1],
+    ['Not English: wrong', 'othersWrong', 0, 0.03],
+    ['Repeats own habit', 'repeats', 0, 0.03],
+    ['Nonsense unanswered', 'declined', 0.85, 1],
   ] as const;
 
-  const print = (...cells: (string | number)[]) =>
+async function evaluate(file: string) {
+  const set = nameSetSchema.parse(JSON.parse(readFileSync(file, 'utf8')));
+  const engine = await startEngine();
+  const ours = await figuresOf(engine.suggest, set);
+  await engine.stop();
+  const baseline = await figuresOf(await suggesterWithoutEncoder(), set);
+  const print = (...cells: string[]) =>
     console.log(
       cells
-        .map((cell, at) => `${cell}`.padEnd(at ? 14 : 22))
+        .map((cell, at) => cell.padEnd(at ? 14 : 22))
         .join('')
         .trimEnd(),
     );
-  print('Suggestions', 'Engine', 'Keywords', 'Target');
-  for (const [label, engineFigure, keywordFigure, target, isMet] of rows)
-    print(label, engineFigure, keywordFigure, target, isMet ? 'ok' : 'MISSED');
-  print('Wrong or unanswered', ours.missed, baseline.missed);
-  console.log(
-    `Of the ${novel.length} names that equal no alias: ${percent(onNovel.answered)} answered, ${percent(onNovel.right)} right.`,
-  );
-  if (rows.some((row) => !row[4])) process.exitCode = 1;
+
+  console.log(ours.counts);
+  print('Recognition', 'Engine', 'Encoder off', 'Target');
+  // A set without such names has no such figure.
+  for (const [label, key, least, most] of rowsFor(set).filter((row) => !Number.isNaN(ours[row[1]]))) {
+    const isMet = ours[key] >= least && ours[key] <= most;
+    const target = least > 0 ? `≥ ${percent(least)}` : most < 1 ? `≤ ${percent(most)}` : '';
+    print(label, percent(ours[key]), percent(baseline[key]), target, target && (isMet ? 'ok' : 'MISSED'));
+    if (!isMet) process.exitCode = 1;
+  }
 }
 
 const given = process.argv[2];

@@ -45,7 +45,7 @@ async function expectValidAnswer(given, seed) {
   const answer = await engine.suggest(request, seededRandom(seed));
   expect(answerSchema.parse(answer)).toEqual(answer);
   expect(answer.suggestions[0].kind).toBe('complementary_habit');
-  expect(new Set(answer.suggestions.map(({ payload }) => payload.topic)).size).toBe(
+  expect(new Set(answer.suggestions.map(({ payload }) => `${payload.topic} ${payload.habit}`)).size).toBe(
     answer.suggestions.length,
   );
   for (const { text: title, reason, payload } of answer.suggestions) {

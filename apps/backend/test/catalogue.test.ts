@@ -50,6 +50,13 @@ test('every habit that can be proposed is reachable, fits the editor, and is not
   expect(idsWhere(({ offer, care }) => offer && (care || offer.name.length > LIMITS.habitName))).toEqual([]);
 });
 
+test('every offer has a smaller version and a next step, each short enough to name a habit', () => {
+  const isSized = ({ name, minutes, smaller, bigger }) =>
+    smaller.minutes <= minutes &&
+    new Set([name, smaller.action, bigger]).size === 3 &&
+    Math.max(smaller.action.length, bigger.length) <= LIMITS.habitName;
+  expect(offers.filter((offer) => !isSized(offer))).toEqual([]);
+});
 test('every moment belongs to a habit', () => {
   expect(Object.keys(MOMENTS).filter((id) => !ofType('habit').some((habit) => habit.id === id))).toEqual([]);
 });
@@ -63,7 +70,13 @@ test('nothing advises on medicines, fasting, calories or weight, or says that st
     /medic|\bdose|\bpill|supplement|vitamin|\bfasting|calori|\bdiet|(lose|losing|gain|body) weight|\bslim|\bfat\b|depress|anxi|insomnia|addict|disorder|\bcure/i;
   const wording = [
     ...allLinks.map(({ why }) => why),
-    ...offers.flatMap(({ name, action, tiny = '', starter = '' }) => [name, action, tiny, starter]),
+    ...offers.flatMap(({ name, action, smaller, bigger, starter = '' }) => [
+      name,
+      action,
+      smaller.action,
+      bigger,
+      starter,
+    ]),
   ];
   expect(wording.filter((text) => banned.test(text))).toEqual([]);
   const injuryClaims = allLinks.filter(({ why }) => /injur/.test(why));

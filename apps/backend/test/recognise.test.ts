@@ -31,6 +31,14 @@ test.each([
   ['Kids brush teeth', 'kids_care'],
   ['Son’s inhaler', 'medication'],
   ['Child’s pose', 'yoga'],
+  ['Purse balance', 'balance_check'],
+  ['Cable row', 'gym'],
+  ['Tech news', 'articles'],
+  ['Watch Twins game', 'tv'],
+  ['Drop 2 kids at school', 'school_run'],
+  ['Up by 6', 'early_rising'],
+  ['Plan the day 📝', 'plan_day'],
+  ['Journal (in my code editor)', 'journaling'],
 ])('reads the habit %s as %s', async (name, id) => {
   expect((await engine.read(name)).concept?.id).toBe(id);
 });
@@ -55,6 +63,9 @@ test.each([
   'Keep going',
   'Sort it out',
   'Big rocks',
+  'ZQ drills',
+  'Hacer la cama',
+  'Tidur jam 10',
   'Tuesday thing with Pat',
 ])('does not guess at %s', async (name) => {
   expect((await engine.read(name)).concept).toBeNull();

@@ -38,4 +38,5 @@ export * from './profile/profile';
 export * from './suggestions/suggestion';
 export * from './tiers/entitlement';
 export * from './tiers/tiers';
+export * from './trials/trial';
 export * from './work/slices';

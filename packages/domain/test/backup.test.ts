@@ -28,6 +28,8 @@ const BACKUP = {
       habitId: 'habit-0',
       goalId: null,
       status: 'saved',
+      cueHabitId: null,
+      dismissReason: null,
       createdAt: sample.exportedAt,
       kind: 'time',
       text: 'Try seven',

@@ -79,7 +79,11 @@ test.each([
     ['06-10', '06-11', '06-12', '06-13'],
   ],
 ])('the reminders of %s', (_, story, dates) => {
-  const plan = planReminders([story.on('06-01')], Date.parse('2026-06-01T09:00Z'), 'UTC');
+  const plan = planReminders(
+    { tracks: [story.on('06-01')], trials: [] },
+    Date.parse('2026-06-01T09:00Z'),
+    'UTC',
+  );
   expect(plan.slice(0, 4).map((reminder) => reminder.day)).toEqual(dates.map(day));
 });
 

@@ -1,11 +1,11 @@
 // Which reminders are planned.
-import { planReminders } from '../src';
+import { newTrial, planReminders } from '../src';
 import { created, day, MON_WED_FRI } from './builder';
 import { wallClock } from './slowRules';
 
 function planAt(now, zone, ...stories) {
   const tracks = stories.map((story) => story.on(wallClock(Date.parse(now), zone).slice(0, 10)));
-  return planReminders(tracks, Date.parse(now), zone).map(
+  return planReminders({ tracks, trials: [] }, Date.parse(now), zone).map(
     ({ instant, habitNames }) => `${wallClock(instant, zone).slice(5)} ${habitNames}`,
   );
 }
@@ -34,9 +34,25 @@ test('60 are pending, whether habits are many or rare', () => {
   expect(planAt('2026-06-10T07:00Z', 'UTC', weekly)).toHaveLength(60);
 });
 
+test('a plan adds its reminder on its own weekdays, until it is ended', () => {
+  const track = at(null).on('06-10');
+  const plan = newTrial('plan', day('06-10'), {
+    source: 'finding',
+    kind: 'plan',
+    habitId: track.habit.id,
+    weekdays: [5],
+    time: '07:15',
+  });
+  const times = (trial) =>
+    planReminders({ tracks: [track], trials: [trial] }, Date.parse('2026-06-10T09:00Z'), 'UTC').map(
+      ({ instant }) => wallClock(instant, 'UTC'),
+    );
+  expect(times(plan).slice(0, 2)).toEqual(['2026-06-12 07:15', '2026-06-19 07:15']);
+  expect(times({ ...plan, status: 'ended' })).toEqual([]);
+});
 test('a reminder carries its local day', () => {
   const [first] = planReminders(
-    [at('00:30').on('06-10')],
+    { tracks: [at('00:30').on('06-10')], trials: [] },
     Date.parse('2026-06-10T12:00+05:30'),
     'Asia/Kolkata',
   );

@@ -2,6 +2,7 @@
 import {
   everyDay,
   firstDayOf,
+  gapBetween,
   isDoneOn,
   isMissedOn,
   rateBetween,
@@ -12,7 +13,6 @@ import {
 } from '@life-calendar/domain';
 import { findingsOf, type FindingType } from '../src';
 import { moodGroup } from '../src/moodGroups';
-import { gapBetween } from '../src/statistics/counts';
 import { countInto } from '../src/stretches';
 
 export interface Claim {

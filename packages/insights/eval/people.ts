@@ -2,6 +2,7 @@
 import {
   buildTrack,
   HABIT_PALETTE,
+  toDay,
   toIsoDate,
   weekdayOf,
   WEEKDAYS,
@@ -115,7 +116,16 @@ export function trackOf(
 }
 
 export function historyWith(today: Day, tracks: Track[], moods = new Map<Day, number>()): History {
-  return { today, tracks, moods, goals: [], goalProgress: [], milestones: [] };
+  return {
+    today,
+    birth: toDay('1990-05-10'),
+    tracks,
+    moods,
+    goals: [],
+    goalProgress: [],
+    milestones: [],
+    trials: [],
+  };
 }
 
 export function simulatePerson(seed: number, traits: Traits): History {

@@ -1,6 +1,5 @@
 // Holidays and illnesses: stretches with nothing done at all, which say nothing about any one habit.
-import { rateBetween, statusOn, type Day, type Track } from '@life-calendar/domain';
-import { shareOf } from './statistics/counts';
+import { rateBetween, shareOf, statusOn, type Day, type Track } from '@life-calendar/domain';
 
 const MIN_DAYS = 3;
 /** With one or two habits, a few empty days are an ordinary run of misses. */

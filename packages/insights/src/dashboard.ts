@@ -1,7 +1,14 @@
 // The plain figures: trend lines, and the best and worst habit.
-import { isRunning, recentRate, WEEK, type Day, type Rate, type Track } from '@life-calendar/domain';
+import {
+  gapBetween,
+  isRunning,
+  recentRate,
+  WEEK,
+  type Day,
+  type Rate,
+  type Track,
+} from '@life-calendar/domain';
 import type { RatedStretch } from './finding';
-import { gapBetween } from './statistics/counts';
 import { rated } from './stretches';
 
 export const TREND_WEEKS = [4, 12, 52] as const;

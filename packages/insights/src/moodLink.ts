@@ -4,6 +4,7 @@ import {
   bandsBetween,
   everyDay,
   progressOn,
+  shareOf,
   type Band,
   type Day,
   type Work,
@@ -13,7 +14,6 @@ import { standingAgainst, withHysteresis } from './hysteresis';
 import { moodGroup } from './moodGroups';
 import { MOOD_BAR } from './patterns/mood';
 import type { PatternScope } from './scope';
-import { shareOf } from './statistics/counts';
 import { MIN_LINK_DAYS } from './statistics/link';
 import { linkWithMood } from './statistics/mood';
 

@@ -41,14 +41,15 @@ export function idleFrom(track: Track): Day {
   return Math.max(resumed, (lastCheckOff(track) ?? -Infinity) + 1);
 }
 
-function isIdle(track: Track): boolean {
+/** It has had no check-off for weeks. */
+export function isDormant(track: Track): boolean {
   const from = idleFrom(track);
   return track.today - from >= IDLE_DAYS && rateBetween([track], from, track.today).due >= IDLE_MISSES;
 }
 
 export function scopeOf(history: History): Scope {
   const running = history.tracks.filter(isRunning);
-  const idle = running.filter(isIdle);
+  const idle = running.filter(isDormant);
   return {
     ...history,
     alive: running.filter((track) => !idle.includes(track)),

@@ -1,7 +1,12 @@
 // The one network call that the app makes.
-import type { Proposal } from '@life-calendar/domain';
 import { create, isAxiosError, type AxiosAdapter } from 'axios';
-import { answerSchema, SUGGESTIONS_PATH, TIMEOUT_MS, type SuggestionsRequest } from './schemas';
+import {
+  answerSchema,
+  SUGGESTIONS_PATH,
+  TIMEOUT_MS,
+  type AnswerItem,
+  type SuggestionsRequest,
+} from './schemas';
 
 type SuggestionsFault = 'timeout' | 'unreachable' | 'busy' | 'badAnswer' | 'cancelled' | 'dailyLimit';
 
@@ -13,7 +18,7 @@ export class SuggestionsError extends Error {
 
 export interface SuggestionsClient {
   /** Rejects with a SuggestionsError, and never retries. */
-  ask(request: SuggestionsRequest, signal: AbortSignal): Promise<Proposal[]>;
+  ask(request: SuggestionsRequest, signal: AbortSignal): Promise<AnswerItem[]>;
 }
 
 function faultOf(error: unknown): SuggestionsFault {

@@ -33,11 +33,11 @@ export interface PreparedRequest {
 function weekdayRates(track: Track, from: Day): Rate[] {
   const fixed = rateByWeekday([withoutQuotaDays(track)], from, track.today);
   const [all, onFixedDays] = [rateBetween([track], from, track.today), sumRates(fixed)];
-  const shareOf = (key: keyof Rate, weekday: number) =>
+  const partOf = (key: keyof Rate, weekday: number) =>
     Math.floor((all[key] - onFixedDays[key] + weekday) / WEEK);
   return fixed.map(({ done, due }, weekday) => ({
-    done: done + shareOf('done', weekday),
-    due: due + shareOf('due', weekday),
+    done: done + partOf('done', weekday),
+    due: due + partOf('due', weekday),
   }));
 }
 function rateByHourBand(track: Track, from: Day): Rate[] {

@@ -14,6 +14,7 @@ export const REQUEST_LIMITS = {
   milestoneDays: 60,
   hourBands: 12,
   suggestions: 5,
+  alternatives: 11,
 } as const;
 
 const count = z.int().min(0).max(200_000);
@@ -40,7 +41,12 @@ export const requestSchema = z.strictObject({
 });
 export type SuggestionsRequest = z.infer<typeof requestSchema>;
 
-export const answerSchema = z.object({
-  suggestions: z.array(proposalSchema).max(REQUEST_LIMITS.suggestions),
+/** The backend cannot know what was seen or no longer fits, so an item offers others that may take its place. */
+const alternativesSchema = z.object({
+  alternatives: z.array(proposalSchema).max(REQUEST_LIMITS.alternatives).optional(),
 });
+const itemSchema = z.intersection(proposalSchema, z.object({ payload: alternativesSchema }));
+export type AnswerItem = z.infer<typeof itemSchema>;
+
+export const answerSchema = z.object({ suggestions: z.array(itemSchema).max(REQUEST_LIMITS.suggestions) });
 export type SuggestionsAnswer = z.infer<typeof answerSchema>;

@@ -1,4 +1,6 @@
 // The everyday moments on which a new habit can hang when none of the user's own habits fits.
+import { WORKDAYS } from '@life-calendar/coach';
+
 export interface Cue {
   /** Follows the action on the card; empty when the action names its own moment. */
   words: string;
@@ -14,7 +16,6 @@ export interface Cue {
   weekdays?: readonly number[];
 }
 
-export const WORKDAYS = [1, 2, 3, 4, 5];
 export const WEEKNIGHTS = [0, 1, 2, 3, 4];
 
 const cues = {

@@ -55,3 +55,13 @@ export const MOMENTS: Record<string, Record<string, string>> = {
   brush_teeth: { brush: 'brushing your teeth' },
   shower: { shower: 'your shower' },
 };
+
+/** Frequent, ordinary acts. Only these can be a cue: an errand, an outing or a rule cannot. */
+export const CUE_HABITS: ReadonlySet<string> = new Set([
+  ...Object.keys(MOMENTS),
+  ...`cardio_machine dancing team_sport racket_sport martial_arts active_commute leg_strength pull_ups upper_body
+    back_strength foam_rolling hip_mobility tai_chi early_rising packed_lunch herbal_tea breathing gratitude scripture
+    quiet flashcards course speaking_practice podcasts articles puzzles chess blogging singing music_making crafts
+    creative_time plan_day plan_tomorrow hardest_first shutdown side_project job_search lunch_break track_spending play
+    kids_bedtime homework school_prep skincare cold_shower morning_routine`.split(/\s+/),
+]);

@@ -1,5 +1,5 @@
 // The shape of the catalogue, as it is written in the area files and as the engine reads it.
-import type { LifeArea } from '@life-calendar/domain';
+import type { LifeArea, Relation } from '@life-calendar/domain';
 import type { CueName } from './cues';
 import type { SourceName } from './sources';
 
@@ -16,18 +16,16 @@ export type Circumstance =
   | 'food_worry'
   | 'strain';
 
-/** Where a new habit sits relative to one of the user's own; `eve` is the night before. */
-export type Relation = 'after' | 'during' | 'before' | 'eve';
-
 /** How a habit is proposed to someone who does not have it yet. */
 export interface Offer {
   /** The new habit's name. */
   name: string;
   /** A small first version. The cue and the days follow it, so it must not end in a clause. */
   action: string;
-  /** A version of two or three minutes, for someone with no room for more. */
-  tiny?: string;
   minutes: number;
+  /** For someone with no room for more. Its action, like the next step up, is short enough to name a habit. */
+  smaller: { action: string; minutes: number };
+  bigger: string;
   /** Days a week. */
   days: number;
   cue: CueName;

@@ -72,3 +72,6 @@ export function formatDistance(day: Day, today: Day): string {
   if (day === today) return t('common.today');
   return t(day > today ? 'common.inDays' : 'common.daysAgo', { count: Math.abs(day - today) });
 }
+
+export const formatSentences = (...sentences: (string | null | false | undefined)[]) =>
+  sentences.filter(Boolean).join(' ');

@@ -12,3 +12,6 @@ export function describeProblem(error: unknown, otherwise: StringKey = 'common.s
   if (error instanceof SuggestionsError) return t(`suggestions.faults.${error.fault}`);
   return t(otherwise);
 }
+
+export const isKnownProblem = (error: unknown) =>
+  [Refusal, BackupError, SuggestionsError].some((kind) => error instanceof kind);

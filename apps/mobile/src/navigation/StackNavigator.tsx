@@ -11,6 +11,7 @@ import { ArrangeScreen } from '../screens/habits/ArrangeScreen';
 import { HabitEditorScreen } from '../screens/habits/HabitEditorScreen';
 import { HabitPageScreen } from '../screens/habits/HabitPageScreen';
 import { PauseScreen } from '../screens/habits/PauseScreen';
+import { PlanScreen } from '../screens/habits/PlanScreen';
 import { JournalEditorScreen } from '../screens/journal/JournalEditorScreen';
 import { JournalScreen } from '../screens/journal/JournalScreen';
 import { DayScreen } from '../screens/life/DayScreen';
@@ -60,6 +61,7 @@ export function StackNavigator() {
         <Stack.Screen name="HabitEditor" component={HabitEditorScreen} />
         <Stack.Screen name="Habit" component={HabitPageScreen} />
         <Stack.Screen name="Pause" component={PauseScreen} />
+        <Stack.Screen name="Plan" component={PlanScreen} />
         <Stack.Screen name="Arrange" component={ArrangeScreen} />
         <Stack.Screen name="Archived" component={ArchivedScreen} />
         <Stack.Screen name="WhatIsSent" component={WhatIsSentScreen} />

@@ -1,5 +1,13 @@
 // The routes and their parameters.
-import type { Day, Goal, HabitDraft, JournalEntry, Milestone, MilestoneDraft } from '@life-calendar/domain';
+import type {
+  Day,
+  Goal,
+  HabitDraft,
+  JournalEntry,
+  Milestone,
+  MilestoneDraft,
+  Trial,
+} from '@life-calendar/domain';
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { StackScreenProps } from '@react-navigation/stack';
 
@@ -17,7 +25,8 @@ export type StackRoutes = {
   Jump: undefined;
   GridHabit: undefined;
   Picture: undefined;
-  HabitEditor: { habitId?: string; prefill?: Partial<HabitDraft>; suggestionId?: string };
+  HabitEditor: { habitId?: string; prefill?: Partial<HabitDraft>; suggestionId?: string; trialId?: string };
+  Plan: Pick<Trial, 'habitId' | 'weekdays' | 'source'> & { suggestionId?: string };
   Archived: undefined;
   Habit: { habitId: string };
   /** With no habit, it pauses them all. */
@@ -37,7 +46,8 @@ export type StackRoutes = {
   ProfileEditor: undefined;
 };
 
-type GatedRoute = 'HabitEditor' | 'MilestoneEditor' | 'GoalEditor' | 'GoalProgress' | 'JournalEditor';
+type GatedRoute =
+  'Plan' | 'HabitEditor' | 'MilestoneEditor' | 'GoalEditor' | 'GoalProgress' | 'JournalEditor';
 
 export type Destination = { [Name in GatedRoute]: { name: Name; params: StackRoutes[Name] } }[GatedRoute];
 

@@ -20,7 +20,9 @@ const addSwim = (details = {}) =>
 
 /** Brings the phone up to date, and lists its reminders by the wall clock. */
 async function sync() {
-  await notifier.setPending(planReminders(await storedTracks(), Date.now(), device.zone));
+  await notifier.setPending(
+    planReminders({ tracks: await storedTracks(), trials: [] }, Date.now(), device.zone),
+  );
   const moments = [...pending.values()].map(({ trigger }) => localMoment(trigger.date, device.zone));
   return moments.map(({ day, minute }) => `${toIsoDate(day)} ${toClockTime(minute)}`).sort();
 }

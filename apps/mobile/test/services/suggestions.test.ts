@@ -2,13 +2,14 @@
 import { eraseRecords } from '../../src/services/backup/erase';
 import { addHabit, removeHabit } from '../../src/services/records/habits';
 import { setAiEnabled } from '../../src/services/records/profile';
+import { answerTrial, listTrials } from '../../src/services/records/trials';
 import {
   countRequestsLeft,
   listSuggestions,
   setSuggestionStatus,
 } from '../../src/services/suggestions/suggestions';
 import { setNow } from '../support/device';
-import { addHabits, habitDraft, onboard, refused, reopen, storeSays } from '../support/records';
+import { addHabits, habitDraft, onboard, refused, reopen, storedTracks, storeSays } from '../support/records';
 import { suggest } from '../support/suggestions';
 
 let walk;
@@ -88,4 +89,32 @@ test('accepting a habit meets the free limit, and the card is accepted only with
   await storeSays('monthly');
   await accept();
   expect((await newHabitCard()).status).toBe('accepted');
+});
+
+describe('the trial of an accepted habit', () => {
+  const trial = async () => (await listTrials())[0];
+  const tried = async () => (await storedTracks()).at(-1).habit;
+  beforeEach(async () => {
+    await suggest();
+    await addHabit(habitDraft('Leg strength'), (await newHabitCard()).id);
+  });
+
+  test('starts with the habit, and letting go archives it', async () => {
+    expect(await trial()).toMatchObject({
+      kind: 'habit',
+      source: 'suggestion',
+      status: 'running',
+      habitId: (await tried()).id,
+    });
+    await answerTrial((await trial()).id, 'letGo');
+    expect([(await trial()).status, (await tried()).status]).toEqual(['ended', 'archived']);
+  });
+
+  test.each([
+    ['its habit', async () => removeHabit((await tried()).id)],
+    ['all data', eraseRecords],
+  ])('goes when %s is deleted', async (_what, remove) => {
+    await remove();
+    expect(await listTrials()).toEqual([]);
+  });
 });

@@ -5,6 +5,7 @@ import { listGoals, logProgress, saveGoal } from '../../src/services/records/goa
 import { addHabit, archiveHabit, editHabit } from '../../src/services/records/habits';
 import { saveEntry } from '../../src/services/records/journal';
 import { saveMilestone } from '../../src/services/records/milestones';
+import { savePlan } from '../../src/services/records/trials';
 import { listSuggestions, setSuggestionStatus } from '../../src/services/suggestions/suggestions';
 import { setNow } from './device';
 import {
@@ -53,4 +54,6 @@ export async function addEveryRecord() {
   await saveEntry(undefined, entryDraft({ title: '1e3', body: AWKWARD, mood: 4 }));
   await suggest();
   await setSuggestionStatus((await listSuggestions())[1].id, 'saved');
+  await setSuggestionStatus((await listSuggestions())[2].id, 'dismissed', 'no_time');
+  await savePlan({ habitId: numeric, weekdays: [5], source: 'finding' }, { line: MARKER, time: '7:15' });
 }

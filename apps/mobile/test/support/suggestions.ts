@@ -1,8 +1,9 @@
 // Asks the backend's stand-in through the app's own service.
-import { prepareRequest } from '@life-calendar/suggestions-api';
+
 import { createStandInClient } from '@life-calendar/suggestions-api/stand-in';
 import { readClock } from '../../src/services/clock/clock';
 import { listGoals } from '../../src/services/records/goals';
+import { listTrials } from '../../src/services/records/trials';
 import { askForSuggestions } from '../../src/services/suggestions/suggestions';
 import { storedTracks } from './records';
 
@@ -20,9 +21,12 @@ export async function suggest(mode = 'valid', meanwhile = async () => {}) {
     today: readClock().day,
     tracks: await storedTracks(),
     goals: await listGoals(),
+    birth: 0,
     milestones: [],
+    goalProgress: [],
+    trials: await listTrials(),
   };
-  return askForSuggestions(client, prepareRequest(records), new AbortController().signal).catch(
+  return askForSuggestions(client, records, new AbortController().signal).catch(
     (error) => error.fault ?? error.reason ?? Promise.reject(error),
   );
 }

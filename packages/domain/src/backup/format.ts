@@ -8,6 +8,7 @@ import { journalEntrySchema } from '../journal/entry';
 import { milestoneSchema } from '../milestones/milestone';
 import type { Profile } from '../profile/profile';
 import { suggestionSchema } from '../suggestions/suggestion';
+import { trialSchema } from '../trials/trial';
 
 export const BACKUP_FORMAT = 'life-calendar';
 export const BACKUP_VERSION = 2;
@@ -21,6 +22,7 @@ export const RECORD_SCHEMAS = {
   goalProgress: goalProgressSchema,
   journalEntries: journalEntrySchema,
   suggestions: suggestionSchema,
+  trials: trialSchema,
 };
 export type ListName = keyof typeof RECORD_SCHEMAS;
 export const LIST_NAMES = Object.keys(RECORD_SCHEMAS) as ListName[];

@@ -14,11 +14,12 @@ function* distinctKeys<Item>(
   return keys;
 }
 
-interface Linked {
-  id: string;
-  habitId?: string | null;
-  goalId?: string | null;
-}
+const TARGETS = [
+  ['habitId', 'habits'],
+  ['cueHabitId', 'habits'],
+  ['goalId', 'goals'],
+] as const;
+type Linked = { id: string } & Partial<Record<(typeof TARGETS)[number][0], string | null>>;
 
 export function* checkLinks(backup: Backup): Work<void> {
   const ids = {} as Record<ListName, Set<string>>;
@@ -27,9 +28,11 @@ export function* checkLinks(backup: Backup): Work<void> {
   for (const [index, { periods }] of backup.habits.entries())
     yield* distinctKeys(`habits[${index}].periods`, periods, ({ from }) => from);
   for (const list of LIST_NAMES) {
-    yield* mapInSteps<Linked, void>(backup[list], ({ habitId, goalId }, index) => {
-      if (habitId && !ids.habits.has(habitId)) throw new BackupError('orphan', `${list}[${index}].habitId`);
-      if (goalId && !ids.goals.has(goalId)) throw new BackupError('orphan', `${list}[${index}].goalId`);
+    yield* mapInSteps<Linked, void>(backup[list], (record, index) => {
+      for (const [field, target] of TARGETS) {
+        const id = record[field];
+        if (id && !ids[target].has(id)) throw new BackupError('orphan', `${list}[${index}].${field}`);
+      }
     });
   }
 }

@@ -21,7 +21,7 @@ import { checkLinks } from './links';
 import { withVersion2Fields } from './upgrade';
 import { isZip, unzipFiles } from './zip';
 
-const headerSchema = z.looseObject({ format: z.literal(BACKUP_FORMAT) });
+const headerSchema = z.looseObject({ format: z.literal(BACKUP_FORMAT), trials: z.unknown().default([]) });
 const preambleSchema = z.object({
   version: z.int().min(1),
   exportedAt: instantField,

@@ -56,3 +56,7 @@ export function instantOf(moment: LocalMoment, zone: string): number {
   const byLaterOffset = withOffsetAt(wall + MS_PER_DAY);
   return asUtc(localMoment(byLaterOffset, zone)) === wall ? byLaterOffset : byEarlierOffset;
 }
+
+/** The hours run from and until, and may pass 24 to wrap past midnight. */
+export const isWithin = (hour: number, [from, until]: readonly [number, number]) =>
+  (hour >= from && hour < until) || hour + 24 < until;

@@ -18,8 +18,8 @@ import { LIMITS } from '../input/limits';
 import { refuseIf } from '../input/refusal';
 import { tidyLine } from '../input/text';
 import {
-  readClockTime,
   readDate,
+  readOptionalTime,
   readPositiveAmount,
   readText,
   type NumberMarks,
@@ -97,7 +97,7 @@ export const habitRules = (numberMarks: NumberMarks) => ({
     return sortedWeekdays(weekdays);
   },
   quota: readQuota,
-  preferredTime: (typed: string) => (typed.trim() === '' ? null : readClockTime(typed)),
+  preferredTime: readOptionalTime,
   goalId: asChosen<string | null>,
   goalAmount: (typed: string) => (typed.trim() === '' ? null : readPositiveAmount(typed, numberMarks)),
 });

@@ -51,3 +51,6 @@ export function windowOf({ per, weekStart }: Quota, day: Day): Stretch {
 /** What a window asks for when only some of its days are available. Halves round up. */
 export const targetOf = (times: number, available: number, length: number) =>
   Math.round((times * available) / length);
+
+export const weeklySchedule = (times: number, weekStart: number) =>
+  scheduleOf({ scheduleDays: [], quota: { times, per: 'week', weekStart } });

@@ -60,3 +60,8 @@ export function sumRates(rates: readonly (Rate | null)[]): Rate {
   }
   return total;
 }
+
+export const shareOf = ({ done, due }: Rate) => (due === 0 ? 0 : done / due);
+
+/** How far the first share lies above the second. */
+export const gapBetween = (a: Rate, b: Rate) => shareOf(a) - shareOf(b);

@@ -4,6 +4,7 @@ import { isLocked, type Habit } from '../habits/habit';
 import { spansOf, type Span } from '../habits/spans';
 import { positionOfDay, type CheckOffs } from './checkOffs';
 import { marksOf } from './marks';
+import { isDoneOn } from './status';
 import { streakOf, type Streak } from './streaks';
 
 export interface Track {
@@ -36,3 +37,13 @@ export const firstDayOf = (tracks: readonly Track[]) => Math.min(...tracks.map((
 
 /** Extras included, up to today. */
 export const totalCheckOffs = ({ checkOffs, today }: Track) => positionOfDay(checkOffs.days, today + 1);
+
+export const trackWithId = (tracks: readonly Track[], id: string | null | undefined) =>
+  tracks.find(({ habit }) => habit.id === id);
+
+/** The first day of the current streak; tomorrow if there is none. */
+export function streakStart(track: Track): Day {
+  let from = track.today + 1;
+  for (let left = track.streak.current; left > 0;) if (isDoneOn(track, --from)) left--;
+  return from;
+}

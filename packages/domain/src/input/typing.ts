@@ -134,3 +134,5 @@ export function readPositiveAmount(typed: string, numberMarks: NumberMarks): num
   refuseIf(amount <= 0 && 'notPositive');
   return amount;
 }
+
+export const readOptionalTime = (typed: string) => (typed.trim() === '' ? null : readClockTime(typed));

@@ -45,5 +45,6 @@ export function sampleBackup(options: SampleOptions): Backup {
     goalProgress,
     journalEntries: sampleJournal(random, entries, first, today, readingDates),
     suggestions: [],
+    trials: [],
   };
 }

@@ -12,7 +12,7 @@ const NEWS_DAYS = 3 * WEEK;
 /** A return counts once it has this many check-offs within twice as many due days. */
 const PROOF = 3;
 
-function comebackOf(track: Track) {
+export function comebackOf(track: Track) {
   const { today, checkOffs } = track;
   const days = checkOffs.days.slice(
     Math.max(0, positionOfDay(checkOffs.days, today - NEWS_DAYS + 1) - 1),

@@ -2,7 +2,9 @@
 import {
   everyDay,
   firstDayOf,
+  gapBetween,
   rateBetween,
+  shareOf,
   sumRates,
   type Day,
   type Track,
@@ -13,7 +15,6 @@ import { fact } from '../compose';
 import type { Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import type { Scope } from '../scope';
-import { gapBetween, shareOf } from '../statistics/counts';
 import { showDays } from '../stretches';
 
 const MIN_DAYS = 3;

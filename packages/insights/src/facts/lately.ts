@@ -1,12 +1,20 @@
 // Habits that have slipped or picked up in the last few weeks.
-import { everyDay, isMissedOn, toCivil, WEEK, type Day, type Track, type Work } from '@life-calendar/domain';
+import {
+  everyDay,
+  gapBetween,
+  isMissedOn,
+  toCivil,
+  WEEK,
+  type Day,
+  type Track,
+  type Work,
+} from '@life-calendar/domain';
 import { breaksBetween } from '../breaks';
 import { timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import { lastCheckOff, type Scope } from '../scope';
-import { gapBetween } from '../statistics/counts';
 import { rated, showDays } from '../stretches';
 import { hasComeBack } from './comeback';
 

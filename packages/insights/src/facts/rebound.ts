@@ -1,6 +1,7 @@
 // How often a miss stays a single miss.
 import {
   firstDayOf,
+  shareOf,
   statusOn,
   WEEK,
   type CheckStatus,
@@ -12,7 +13,6 @@ import { rateBars } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import type { Scope } from '../scope';
-import { shareOf } from '../statistics/counts';
 import { countInto } from '../stretches';
 
 const WINDOW_DAYS = 12 * WEEK;

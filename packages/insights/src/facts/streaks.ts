@@ -1,5 +1,13 @@
 // A record within reach, and a streak that is the record. A broken streak is never news.
-import { bestStreakBefore, isDoneOn, WEEK, type Day, type Track } from '@life-calendar/domain';
+import {
+  bestStreakBefore,
+  isDoneOn,
+  streakStart,
+  WEEK,
+  type Day,
+  type Streak,
+  type Track,
+} from '@life-calendar/domain';
 import { amountBars, timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
@@ -20,8 +28,7 @@ interface Run {
 
 function runOf(track: Track): Run {
   const { streak } = track;
-  let from = track.today + 1;
-  for (let left = streak.current; left > 0;) if (isDoneOn(track, --from)) left--;
+  const from = streakStart(track);
   const previousBest = streak.current < streak.best ? streak.best : bestStreakBefore(track, from);
   return { track, current: streak.current, from, previousBest };
 }
@@ -29,10 +36,12 @@ function runOf(track: Track): Run {
 const isRecord = ({ current, previousBest }: Run) => current > previousBest;
 
 /** A streak must be a record's least length itself, or the card would be back days after each miss. */
-function daysWithinReach({ current, previousBest }: Run): number {
+function daysWithinReach({ current, previousBest }: Pick<Run, 'current' | 'previousBest'>): number {
   return current - Math.max(MIN_RECORD, Math.floor((2 * previousBest) / 3), previousBest + 1 - MAX_TO_GO);
 }
 
+export const isRecordInReach = ({ current, best }: Streak) =>
+  current < best && daysWithinReach({ current, previousBest: best }) >= 0;
 function recordFinding({ track }: Run): Finding {
   const { current, best } = track.streak;
   return fact('record', {

@@ -11,18 +11,16 @@ import {
   type Work,
 } from '@life-calendar/domain';
 import { fact } from '../compose';
-import type { ColumnsChart, Finding } from '../finding';
-import { withHysteresis, type Standing } from '../hysteresis';
+import type { ColumnsChart, Counts, Finding, NextStep } from '../finding';
+import { withHysteresis } from '../hysteresis';
 import type { Scope } from '../scope';
+import { modalBins } from '../statistics/mode';
 
 const WINDOW_DAYS = 8 * WEEK;
 const HOUR = 60;
 const HOURS = Array.from({ length: 24 }, (_, hour) => hour);
 const SPAN_HOURS = 2;
-const SHOWN_SHARE = 0.65;
-const HELD_SHARE = 0.5;
-/** Check-offs at the usual time must outnumber the rest by this many, so that a few cannot turn it. */
-const MIN_LEAD = 4;
+
 const HELD_DAYS = 4 * WEEK;
 const REMINDER_STEP = 15;
 
@@ -35,36 +33,22 @@ function modalHours(track: Track, to: Day) {
   const minutes = allMinutes
     .slice(positionOfDay(days, from), positionOfDay(days, to + 1))
     .filter((minute) => minute !== null);
-  if (minutes.length < MIN_LEAD) return null;
 
   const byHour = HOURS.map(() => 0);
   for (const minute of minutes) byHour[Math.floor(minute / HOUR)]!++;
-  const countAt = (hour: number) => byHour[hour % HOURS.length]!;
-  const countFrom = (hour: number) => countAt(hour) + countAt(hour + 1);
-  const hour = HOURS.reduce((best, next) =>
-    (countFrom(next) - countFrom(best) || countAt(next) - countAt(best)) > 0 ? next : best,
-  );
-  const share = countFrom(hour) / minutes.length;
-  const isClear = share >= SHOWN_SHARE && 2 * countFrom(hour) - minutes.length >= MIN_LEAD;
-  const standing: Standing = isClear ? 'shown' : share > HELD_SHARE ? 'held' : 'dropped';
+  const { first: hour, standing } = modalBins(byHour);
   return {
     track,
     from,
     minutes,
     byHour,
     hour,
-    spanHours: countAt(hour + 1) === 0 ? 1 : SPAN_HOURS,
+    spanHours: byHour[(hour + 1) % HOURS.length] === 0 ? 1 : SPAN_HOURS,
     standing,
   };
 }
 
 type Assessment = NonNullable<ReturnType<typeof modalHours>>;
-
-/** A reminder already fits if it comes within the usual time, or in the hour before it. */
-function needsReminder({ track: { habit }, hour, spanHours }: Assessment): boolean {
-  if (habit.preferredTime === null) return true;
-  return minutesAfter((hour - 1) * HOUR, toMinute(habit.preferredTime)) > (spanHours + 1) * HOUR;
-}
 
 function hourColumns({ byHour, hour, spanHours, minutes }: Assessment): ColumnsChart {
   const columns = byHour.map((done, at) => ({
@@ -75,7 +59,16 @@ function hourColumns({ byHour, hour, spanHours, minutes }: Assessment): ColumnsC
   return { axis: 'hour', columns };
 }
 
-function findingOf(result: Assessment): Finding {
+export interface UsualTime {
+  counts: Counts['usualTime'];
+  chart: ColumnsChart;
+  /** The time for a reminder. */
+  minute: number;
+  /** No reminder comes in the hour before the usual check-offs. */
+  needsReminder: boolean;
+}
+
+function summarise(result: Assessment): UsualTime {
   const { track, from, minutes, hour, spanHours } = result;
   const startMinute = hour * HOUR;
   const offsets = minutes
@@ -86,24 +79,36 @@ function findingOf(result: Assessment): Finding {
   const early = Math.floor(offsets[offsets.length >> 2]! / REMINDER_STEP) * REMINDER_STEP;
   const minute = (startMinute + early) % MINUTES_PER_DAY;
   const endMinute = (startMinute + spanHours * HOUR) % MINUTES_PER_DAY;
-  return fact('usualTime', {
-    tracks: [track],
-    identity: [track.habit.id],
+  const { preferredTime } = track.habit;
+  const typical = offsets[offsets.length >> 1]!;
+  return {
     counts: { from, startMinute, endMinute, inWindow: offsets.length, timed: minutes.length },
-    tone: 'neutral',
     chart: hourColumns(result),
-    steps: needsReminder(result) ? [{ action: 'remind', habitId: track.habit.id, minute }] : [],
-  });
+    minute,
+    needsReminder:
+      preferredTime === null || minutesAfter(minute - HOUR, toMinute(preferredTime)) > HOUR + typical - early,
+  };
 }
 
-/** One card: the oldest habit that a reminder could help, or else the oldest with a usual time. */
-export function* usualTimeFindings({ alive, today }: Scope): Work<Finding[]> {
-  const lastDays = everyDay(today - HELD_DAYS + 1, today).reverse();
-  let alreadyReminded: Assessment | null = null;
+export function* usualTimeOf(track: Track): Work<UsualTime | null> {
+  const lastDays = everyDay(track.today - HELD_DAYS + 1, track.today).reverse();
+  const result = yield* withHysteresis(lastDays, (day) => modalHours(track, day));
+  return result && summarise(result);
+}
+
+function findingOf(track: Track, { counts, chart, minute, needsReminder }: UsualTime): Finding {
+  const { id } = track.habit;
+  const steps: NextStep[] = needsReminder ? [{ action: 'remind', habitId: id, minute }] : [];
+  return fact('usualTime', { tracks: [track], identity: [id], counts, tone: 'neutral', chart, steps });
+}
+
+/** One card: the first habit that a reminder could help, or else the first with a usual time. */
+export function* usualTimeFindings({ alive }: Scope): Work<Finding[]> {
+  let alreadyReminded: Finding | undefined;
   for (const track of alive) {
-    const result = yield* withHysteresis(lastDays, (day) => modalHours(track, day));
-    if (result && needsReminder(result)) return [findingOf(result)];
-    alreadyReminded ??= result;
+    const usual = yield* usualTimeOf(track);
+    if (usual?.needsReminder) return [findingOf(track, usual)];
+    if (usual) alreadyReminded ??= findingOf(track, usual);
   }
-  return alreadyReminded ? [findingOf(alreadyReminded)] : [];
+  return alreadyReminded ? [alreadyReminded] : [];
 }

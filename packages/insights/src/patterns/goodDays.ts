@@ -1,12 +1,20 @@
 // Good days, on which everything gets done. They link every pair of habits, so they are said once.
-import { firstDayOf, progressOn, type Day, type Rate, type Track, type Work } from '@life-calendar/domain';
+import {
+  firstDayOf,
+  gapBetween,
+  progressOn,
+  shareOf,
+  type Day,
+  type Rate,
+  type Track,
+  type Work,
+} from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { pattern } from '../compose';
 import type { Finding } from '../finding';
 import { standingAgainst, withSlicedHysteresis } from '../hysteresis';
 import type { Review } from '../review';
 import type { PatternScope } from '../scope';
-import { gapBetween, shareOf } from '../statistics/counts';
 import { chanceAbove } from '../statistics/link';
 import { showDays } from '../stretches';
 import { linksAmong, type PairLink } from './pairLinks';

@@ -1,12 +1,19 @@
 // Two habits that get done on the same days, beyond what good days explain.
-import { isDoneOn, isMissedOn, type Day, type Rate, type Track, type Work } from '@life-calendar/domain';
+import {
+  gapBetween,
+  isDoneOn,
+  isMissedOn,
+  type Day,
+  type Rate,
+  type Track,
+  type Work,
+} from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { idsOf, pattern } from '../compose';
 import type { Finding } from '../finding';
 import { standingAgainst, withHysteresis } from '../hysteresis';
 import type { Review } from '../review';
 import type { PatternScope } from '../scope';
-import { gapBetween } from '../statistics/counts';
 import { chanceOfLink, MIN_GROUP_DAYS } from '../statistics/link';
 import { countInto, showDays } from '../stretches';
 import { goodDaysFinding, goodDayShare } from './goodDays';

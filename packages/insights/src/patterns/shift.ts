@@ -1,6 +1,7 @@
 // A lasting rise or fall, and when it began. Habits that turned together share one finding.
 import {
   firstDayOf,
+  gapBetween,
   rateBetween,
   toCivil,
   WEEK,
@@ -14,7 +15,6 @@ import type { Direction, Finding } from '../finding';
 import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
 import type { Review } from '../review';
 import type { PatternScope } from '../scope';
-import { gapBetween } from '../statistics/counts';
 import { lastDaysOf } from '../statistics/series';
 import { bestSplit, MIN_SIDE_DAYS } from '../statistics/split';
 import { rated, showDays } from '../stretches';

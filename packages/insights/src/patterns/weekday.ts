@@ -1,8 +1,10 @@
 // Weekdays that are hard or strong for a habit. Habits that share the same days share one finding.
 import {
   firstDayOf,
+  gapBetween,
   latestPeriod,
   rateByWeekday,
+  shareOf,
   sumRates,
   WEEK,
   weekdayOf,
@@ -18,7 +20,6 @@ import type { Finding, NextStep } from '../finding';
 import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
 import type { Review } from '../review';
 import type { PatternScope } from '../scope';
-import { gapBetween, shareOf } from '../statistics/counts';
 import { fisherMidP } from '../statistics/fisher';
 import { oddestWeekday, testableWeekdays, WEEKDAY_BAR, type StandoutWeekday } from '../statistics/weekdays';
 import { showDays } from '../stretches';

@@ -1,6 +1,5 @@
 // The one weekday test. It needs only counts, so the backend runs it too.
-import { sumRates, WEEKDAYS, type Rate } from '@life-calendar/domain';
-import { gapBetween } from './counts';
+import { gapBetween, sumRates, WEEKDAYS, type Rate } from '@life-calendar/domain';
 import { fisherMidP } from './fisher';
 
 /** Seven rates from Sunday; null where the habit is never due. */

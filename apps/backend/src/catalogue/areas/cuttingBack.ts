@@ -165,7 +165,7 @@ export const cuttingBack: WrittenArea = {
     tv: {
       aliases: `no tv, less tv, no netflix, no youtube, one episode only, no binge watching, limit youtube,
         tv free night, no streaming, max 1 hour tv, no twitch, less telly, no hulu, no anime, no reality tv,
-        no autoplay, no yt`,
+        no autoplay, no yt, watch tv, watch tv shows, watch netflix, watch the game, watch sports`,
       untimed: true,
       links: {
         reading: 'A book gives you a story without the next episode.',
@@ -176,7 +176,8 @@ export const cuttingBack: WrittenArea = {
     },
     gaming: {
       aliases: `no video games, no gaming, less gaming, limit gaming, no mobile games, no playstation,
-        no xbox, gaming under 1 hour, no candy crush, no league of legends, quit games, no fortnite`,
+        no xbox, gaming under 1 hour, no candy crush, no league of legends, quit games, no fortnite,
+        video games`,
       untimed: true,
       links: {
         creative_time: 'Making something gives the same sense of progress.',
@@ -228,7 +229,7 @@ export const cuttingBack: WrittenArea = {
     complaining: {
       aliases: `no complaining, no swearing, dont swear, no gossip, stop complaining, no cursing,
         no whining, dont interrupt, no lying, no criticising, complaint free day, no arguing, no negativity,
-        no comparing myself, no sarcasm, swear jar, stop apologising, no judging`,
+        no comparing myself, no sarcasm, swear jar, stop apologising, no judging, no backbiting, no anger`,
       untimed: true,
       isAtypical: true,
       links: {
@@ -240,8 +241,9 @@ export const cuttingBack: WrittenArea = {
       },
     },
     giving_up: {
-      aliases: `break a bad habit, no bad habits, kick the habit, go without, give it up, cut back, cut down,
-        no vices, self control, willpower, dopamine detox, lent, in moderation`,
+      aliases: `break a bad habit, no bad habits, kick the habit, go without, give it up, cut back,
+        cut down, no vices, self control, willpower, dopamine detox, lent, in moderation, dont waste time,
+        time wasted`,
       untimed: true,
       links: {
         urge_plan: 'Deciding in advance what to do instead makes the moment easier.',
@@ -257,8 +259,10 @@ export const cuttingBack: WrittenArea = {
         delay the urge, craving plan, resist temptation, trigger diary, avoid triggers`,
       offer: {
         name: 'If-then plan',
-        action: 'Choose a plan B for tempting moments',
+        action: 'Decide your plan B for the day',
         minutes: 1,
+        smaller: { action: 'Name one tempting moment ahead', minutes: 1 },
+        bigger: 'Write a plan B for each temptation',
         days: 7,
         cue: 'morning',
         eases: true,
@@ -278,6 +282,8 @@ export const cuttingBack: WrittenArea = {
         name: 'Do-not-disturb time',
         action: 'Turn on do-not-disturb',
         minutes: 1,
+        smaller: { action: 'Silence one app', minutes: 1 },
+        bigger: 'Leave your phone in another room',
         days: 5,
         cue: 'evening',
         place: 'before',

@@ -20,7 +20,7 @@ export const strength: WrittenArea = {
         bench press, barbell, stronglifts, 5x5, push pull legs, ppl, powerlifting, personal trainer, fitbod,
         pump iron, strength session, squat rack, compound lifts, hypertrophy, gimnasio, musculation,
         krafttraining, planet fitness, starting strength, 531, farmers carry, rdl, tonal, hevy,
-        log sets and reps, strong app, log my lifts`,
+        log sets and reps, strong app, log my lifts, free weights, cable row, seated row, cable machine`,
       groups: ['strength', 'legs', 'push', 'trunk'],
       together: { stretching: 'after', water: 'after' },
       links: {
@@ -45,8 +45,9 @@ export const strength: WrittenArea = {
       offer: {
         name: 'Bodyweight strength',
         action: '10 minutes of squats, push-ups and planks',
-        tiny: '2 minutes of slow squats',
         minutes: 10,
+        smaller: { action: '2 minutes of slow squats', minutes: 2 },
+        bigger: '15 minutes of bodyweight strength',
         days: 2,
         cue: 'beforeDinner',
         place: 'after',
@@ -71,8 +72,9 @@ export const strength: WrittenArea = {
       offer: {
         name: 'Leg strength',
         action: '10 minutes of leg strength',
-        tiny: '2 minutes of squats and calf raises',
         minutes: 10,
+        smaller: { action: '2 minutes of squats and calf raises', minutes: 2 },
+        bigger: '15 minutes of leg strength',
         days: 2,
         cue: 'beforeDinner',
         place: 'after',
@@ -94,6 +96,8 @@ export const strength: WrittenArea = {
         name: 'Push-ups',
         action: 'One easy set of push-ups',
         minutes: 2,
+        smaller: { action: 'Five push-ups against a wall', minutes: 1 },
+        bigger: 'Two sets of push-ups',
         days: 3,
         cue: 'beforeDinner',
         place: 'after',
@@ -108,7 +112,7 @@ export const strength: WrittenArea = {
     },
     pull_ups: {
       aliases: `pull ups, pullups, chin ups, chinups, dead hang, hang from bar, muscle ups, 10 pull ups,
-        negatives, grease the groove, handstand practice, grip strength`,
+        negatives, grease the groove, handstand practice, grip strength, bar hang`,
       groups: ['back'],
       links: {
         push_ups: 'Pushing balances all that pulling.',
@@ -125,8 +129,9 @@ export const strength: WrittenArea = {
       offer: {
         name: 'Core work',
         action: '5 minutes of core work',
-        tiny: 'One 30-second plank',
         minutes: 5,
+        smaller: { action: 'One 30-second plank', minutes: 1 },
+        bigger: '10 minutes of core work',
         days: 3,
         cue: 'beforeDinner',
         place: 'after',
@@ -142,7 +147,8 @@ export const strength: WrittenArea = {
     upper_body: {
       aliases: `upper body, arms, arm day, chest day, biceps, bicep curls, shoulder press,
         shoulders workout, chest and triceps, push day, pull day, back and biceps, overhead press, chest,
-        lateral raises, lat pulldown, hammer curls, delts, pecs, forearms workout`,
+        lateral raises, lat pulldown, hammer curls, delts, pecs, forearms workout, grip training, handstand,
+        shoulder workout`,
       groups: ['push', 'back'],
       links: {
         leg_strength: 'A little leg work evens out your training.',
@@ -160,8 +166,9 @@ export const strength: WrittenArea = {
       offer: {
         name: 'Back strength',
         action: '5 minutes of rows and bird-dogs',
-        tiny: '2 minutes of bird-dogs',
         minutes: 5,
+        smaller: { action: '2 minutes of bird-dogs', minutes: 2 },
+        bigger: '10 minutes of rows and bird-dogs',
         days: 2,
         cue: 'beforeDinner',
         place: 'after',

@@ -1,10 +1,10 @@
 // Gathers the habits that would go with what a person does and wants.
+import { reliability } from '@life-calendar/coach';
 import { linksOfArea, OFFERS } from '../../catalogue';
 import type { Link, Offered } from '../../catalogue/types';
 import { isBelow, mostReliable, type OwnGoal, type OwnHabit, type Person } from './person';
 import { isOnHold, needsTinySteps, suitabilityFor } from './suitability';
 import { canHost, linkHolds } from './ties';
-import { reliability } from './week';
 
 export interface Idea {
   habit: Offered;
@@ -13,7 +13,7 @@ export interface Idea {
   supports: OwnHabit | OwnGoal | null;
   /** The user's habit that it goes with, which a goal's idea may have too. */
   companion: OwnHabit | null;
-  /** No habit of theirs works towards the goal that it pursues, or, for a starter, is in its life area. */
+  /** For a starter: no habit of theirs is in its life area. */
   fillsGap: boolean;
   weight: number;
 }
@@ -29,15 +29,13 @@ const WEIGHT = {
   untouchedArea: 3,
   /** A starter about the children, partner or job that their names show. */
   ownLife: 4,
-  /** A habit that is slipping needs to be made easier, not added to. */
-  extraForSlipping: 0.25,
+  laterStep: 0.25,
   /** What each further reason for the same habit adds. */
   secondReason: 0.2,
 };
 
-/** The share of check-offs below which a habit is slipping, and below which it has stopped. */
+/** The share of check-offs below which a habit is slipping. */
 const SLIPPING = 0.5;
-const DORMANT = 0.1;
 
 function isServed(goal: OwnGoal, { habits }: Person): boolean {
   const helpers = new Set([goal.concept?.id, ...(goal.concept?.links ?? []).map(({ to }) => to)]);
@@ -70,10 +68,16 @@ function weightedLinks({ concept, isExact, care, type }: OwnHabit | OwnGoal): [L
   ];
 }
 
-function ideasForHabit(own: OwnHabit): Idea[] {
+/** The guidelines pair two kinds of exercise, which is no news to someone who does both. */
+const isMetAlready = ({ to, basis }: Link, { habits }: Person) =>
+  basis === 'who2020' && habits.some(({ concept }) => concept?.area === OFFERS.get(to)!.area);
+
+function ideasForHabit(own: OwnHabit, person: Person): Idea[] {
   const pull = (0.5 + reliability(own.rate) / 2) * (own.care ? 0.5 : 1);
-  const extra = own.care || !isBelow(own, SLIPPING) ? 1 : isBelow(own, DORMANT) ? 0 : WEIGHT.extraForSlipping;
+  // A habit that is slipping needs to be made easier, not added to.
+  const extra = own.care || !isBelow(own, SLIPPING) ? 1 : 0;
   return weightedLinks(own)
+    .filter(([link]) => !isMetAlready(link, person))
     .map(([{ to, why }, weight]): Idea => {
       const habit = OFFERS.get(to)!;
       return {
@@ -96,17 +100,19 @@ function ideasForGoal(goal: OwnGoal, person: Person): Idea[] {
   );
   return weightedLinks(goal).flatMap(([{ to, why }, weight], at): Idea[] => {
     const habit = OFFERS.get(to)!;
-    const companion = (habit.offer.needsHabit && practice) || null;
-    if (habit.offer.needsHabit && !companion) return [];
+    const needsPractice = habit.offer.needsHabit || habit.offer.place === 'behind';
+    const companion = (needsPractice && practice) || null;
+    if (needsPractice && !(companion && linkHolds(habit, companion))) return [];
     return [
       {
         habit,
         why,
         supports: goal,
         companion,
-        fillsGap: isNeglected && goal.isExact && at === 0,
-        // The finer points of a goal can wait while the week itself is a struggle.
-        weight: weight * pull * (person.room === 'struggling' && at > 0 ? WEIGHT.extraForSlipping : 1),
+        fillsGap: false,
+        // The finer points of a goal can wait until it is pursued at all, and while the week is a struggle.
+        weight:
+          weight * pull * ((isNeglected || person.room === 'struggling') && at > 0 ? WEIGHT.laterStep : 1),
       },
     ];
   });
@@ -171,7 +177,7 @@ export interface Ideas {
 export function gatherIdeas(person: Person): Ideas {
   const suits = suitabilityFor(person);
   const personal = merged([
-    ...person.habits.flatMap(ideasForHabit),
+    ...person.habits.flatMap((own) => ideasForHabit(own, person)),
     ...person.goals.filter((goal) => !isOnHold(goal, person)).flatMap((goal) => ideasForGoal(goal, person)),
   ]).filter(({ habit }) => suits(habit));
   const starters = startersFor(person).filter(

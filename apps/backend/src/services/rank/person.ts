@@ -1,19 +1,29 @@
 // What a request says about one person: their habits and goals as recognised, their week and their load.
-import { sumRates, WEEKDAYS, type LifeArea, type Rate } from '@life-calendar/domain';
+import { reliability, type Week } from '@life-calendar/coach';
+import { isWithin, sumRates, WEEKDAYS, type LifeArea, type Rate } from '@life-calendar/domain';
 import type { HabitSummary, SuggestionsRequest } from '@life-calendar/suggestions-api/schemas';
 import { stemmer } from 'stemmer';
-import { CARE_HINTS, CIRCUMSTANCE_HINTS, HOUR_HINTS, WISH_HINT } from '../../catalogue/hints';
-import { MOMENTS } from '../../catalogue/moments';
+import {
+  CARE_HINTS,
+  CIRCUMSTANCE_HINTS,
+  ERRAND_HINT,
+  HABIT_HOURS,
+  HOUR_HINTS,
+  WISH_HINT,
+} from '../../catalogue/hints';
+import { CUE_HABITS, MOMENTS } from '../../catalogue/moments';
 import type { Circumstance, Concept } from '../../catalogue/types';
 import { isRestraint, plainPhrase, stemsOf } from '../recognise/phrases';
 import type { Reading } from '../recognise/recogniser';
-import { regularDays, reliability, usualTime, type UsualTime, type Week } from './week';
+import { regularDays, usualBand, type UsualBand } from './week';
 
 interface Named extends Reading {
   /** The position in the request. */
   index: number;
   name: string;
   phrase: string;
+  /** The name itself was recognised, even if too little is known to talk about the household. */
+  isSure: boolean;
   care: Concept['care'];
 }
 
@@ -26,15 +36,17 @@ export interface OwnHabit extends Named, HabitSummary {
   rate: Rate;
   days: number[];
   /** Null when the check-offs are few or scattered, or are plainly made long after the habit. */
-  usual: UsualTime | null;
+  usual: UsualBand | null;
   /** The hour at which it happens, from its check-offs or else from its name. */
   hour: number | null;
   /** What a sentence can call it, when the name itself says so: "your run" for "Morning run". */
   moment: string | null;
   /** Whether a rest day or a smaller version can be advised. An unknown habit might be a medicine. */
   isOptional: boolean;
-  /** Whether it happens at a moment, so that something can follow it. */
+  /** Whether it is known to happen at a moment, so that it can have a time. */
   isEvent: boolean;
+  /** Whether it is also a frequent, ordinary act, so that something can follow it. */
+  isCue: boolean;
 }
 
 /** How much a person can take on: `struggling` misses most check-offs, and `full` has no spare time. */
@@ -71,9 +83,6 @@ export const mostReliable = (habits: OwnHabit[]) =>
 const keysMatching = <Key extends string>(hints: Record<Key, RegExp>, phrase: string) =>
   (Object.keys(hints) as Key[]).filter((key) => hints[key].test(phrase));
 
-export const isWithin = (hour: number, [from, until]: readonly [number, number]) =>
-  (hour >= from && hour < until) || hour + 24 < until;
-
 const HOUSEHOLD: readonly Circumstance[] = ['children', 'baby', 'partner', 'pet'];
 const NEAR_CERTAIN = 0.8;
 
@@ -89,6 +98,7 @@ function named(name: string, index: number, reading: Reading): Named {
   const care = reading.concept?.care ?? keysMatching(CARE_HINTS, phrase)[0];
   return {
     ...reading,
+    isSure: reading.isExact,
     isExact: reading.isExact && !assumesTooMuch(reading, phrase),
     index,
     name,
@@ -97,6 +107,8 @@ function named(name: string, index: number, reading: Reading): Named {
   };
 }
 
+/** A name that is not surely recognised might be a medicine, so it is never advised on. */
+export const isAdvisable = ({ isSure, care }: Named) => isSure && !care;
 const OPTIONAL_AREAS: readonly LifeArea[] = [
   'cardio',
   'strength',
@@ -121,8 +133,11 @@ function momentOf({ concept, isExact, phrase }: Named): string | null {
 }
 
 function ownHabit(summary: HabitSummary, habit: Named): OwnHabit {
-  const namedHours = HOUR_HINTS.find(([words]) => words.test(habit.phrase))?.[1];
-  const checked = usualTime(summary.byHourBand);
+  const namedHours =
+    HOUR_HINTS.find(([words]) => words.test(habit.phrase))?.[1] ?? HABIT_HOURS[habit.concept?.id ?? ''];
+  const { concept, phrase } = habit;
+  const isEvent = isAdvisable(habit) && !concept?.untimed && concept?.type !== 'goal' && !isRestraint(phrase);
+  const checked = usualBand(summary.byHourBand);
   // "Morning run", ticked at 22:00 with everything else, did not happen at 22:00.
   const usual = checked && (!namedHours || isWithin(checked.minute / 60, namedHours)) ? checked : null;
   return {
@@ -135,8 +150,8 @@ function ownHabit(summary: HabitSummary, habit: Named): OwnHabit {
     hour: usual ? usual.minute / 60 : namedHours ? (namedHours[0] + namedHours[1]) / 2 : null,
     moment: momentOf(habit),
     isOptional: isOptional(habit),
-    isEvent:
-      !habit.care && !habit.concept?.untimed && habit.concept?.type !== 'goal' && !isRestraint(habit.phrase),
+    isEvent,
+    isCue: isEvent && CUE_HABITS.has(concept!.id) && !ERRAND_HINT.test(phrase),
   };
 }
 

@@ -1,10 +1,11 @@
 // Finds a new habit its place in this person's week: beside which habit, on which days, at what time.
-import { toMinute, WEEKDAYS } from '@life-calendar/domain';
-import { CUES, WORKDAYS, type Cue } from '../../catalogue/cues';
-import type { Offered, Relation } from '../../catalogue/types';
-import { daysByLoad, daysByRecord, DEPENDABLE, FEW_DAYS, reliabilityOn, type ChosenDays } from './days';
+import { daysByRecord, DEPENDABLE, FEW_DAYS, reliabilityOn, WORKDAYS } from '@life-calendar/coach';
+import { isWithin, toMinute, WEEKDAYS, type Relation } from '@life-calendar/domain';
+import { CUES, type Cue } from '../../catalogue/cues';
+import type { Offered } from '../../catalogue/types';
+import { daysByLoad, type ChosenDays } from './days';
 import type { Idea } from './ideas';
-import { isSteady, isWithin, mostReliable, type OwnHabit, type Person } from './person';
+import { isSteady, mostReliable, type OwnHabit, type Person } from './person';
 import { needsTinySteps, suitsHour } from './suitability';
 import { tieBetween } from './ties';
 import { startMinute } from './week';
@@ -25,7 +26,7 @@ const dependableDays = (habit: OwnHabit, pool: readonly number[]) =>
 
 function canFollow(habit: OwnHabit, proposed: Offered, isRelated: boolean): boolean {
   const { offer } = proposed;
-  if (!habit.isEvent || (offer.place !== 'after' && offer.place !== 'near')) return false;
+  if (!habit.isCue || (offer.place !== 'after' && offer.place !== 'near')) return false;
   if (habit.hour === null) return isRelated && offer.place === 'after';
   if (!suitsHour(proposed, habit.hour)) return false;
   // An unrelated habit has only its hour to recommend it.
@@ -45,10 +46,10 @@ function cueMinute(person: Person, cue: Cue): number | null {
   );
   const known = mostReliable(busyThen)?.usual?.minute;
   if (known === undefined) return isOnShifts ? null : standard;
+  // A session goes beside the two hours in which they are busy, and not into them.
+  if (cue === CUES.freeTime) return known < standard ? known + MAX_SHIFT : known - 1.5 * MAX_SHIFT;
   // A named moment such as dinner moves only so far.
-  return cue === CUES.freeTime
-    ? known
-    : Math.min(Math.max(known, standard - MAX_SHIFT), standard + MAX_SHIFT);
+  return Math.min(Math.max(known, standard - MAX_SHIFT), standard + MAX_SHIFT);
 }
 
 /** For a habit that belongs with its companion: ahead of it, on the eve of it, or in the same sitting. */
@@ -68,7 +69,7 @@ function withCompanion(person: Person, { habit, companion: anchor }: Idea, count
 
 function afterOwnHabit(
   person: Person,
-  { habit, companion }: Idea,
+  { habit, companion, supports }: Idea,
   pool: readonly number[],
   count: number,
 ): Placement | null {
@@ -79,8 +80,11 @@ function afterOwnHabit(
           canFollow(own, habit, isRelated) && dependableDays(own, pool).length >= Math.min(count, fewestDays),
       ),
     );
-  // What follows cooking is a meal.
-  const cues = person.habits.filter((own) => isSteady(own) && !own.concept?.groups?.includes('cooking'));
+  // What follows cooking is a meal, and an idea for one habit makes no sense on the back of another.
+  const cues =
+    supports?.type === 'habit'
+      ? []
+      : person.habits.filter((own) => isSteady(own) && !own.concept?.groups?.includes('cooking'));
   const anchor =
     fitting(companion ? [companion] : [], true, 2) ??
     fitting(
@@ -122,9 +126,11 @@ function daysOnOwnCue(
   return count <= FEW_DAYS && count < pool.length ? chosen : { ...chosen, grounds: null };
 }
 
+export const weekdaysFor = ({ offer, life }: Offered) =>
+  CUES[offer.cue].weekdays ?? (life === 'job' ? WORKDAYS : WEEKDAYS);
 export function placeIdea(person: Person, idea: Idea): Placement {
   const { offer } = idea.habit;
-  const pool = CUES[offer.cue].weekdays ?? (idea.habit.life === 'job' ? WORKDAYS : WEEKDAYS);
+  const pool = weekdaysFor(idea.habit);
   const count = person.room === 'struggling' ? Math.min(offer.days, 3) : offer.days;
   return (
     withCompanion(person, idea, count) ??

@@ -1,10 +1,12 @@
 // Which catalogue habits may be put to this person at all.
 
+import { isWithin } from '@life-calendar/domain';
+import { OFFERS } from '../../catalogue';
 import type { Circumstance, Concept, Offer, Offered } from '../../catalogue/types';
 import { plainPhrase, stemsOf } from '../recognise/phrases';
-import { isWithin, type OwnGoal, type OwnHabit, type Person } from './person';
+import type { OwnGoal, OwnHabit, Person } from './person';
 
-const TINY_MINUTES = 3;
+export const TINY_MINUTES = 3;
 const SMALL_MINUTES = 15;
 const EFFORT_HOURS = [5, 21] as const;
 const CALLING_HOURS = [9, 21] as const;
@@ -16,6 +18,13 @@ const INCIDENTAL = new Set(
   ),
 );
 
+/** What each proposed name is about. */
+export const NAME_STEMS = new Map(
+  [...OFFERS.values()].map((habit) => [
+    habit,
+    stemsOf(plainPhrase(habit.offer.name)).filter((stem) => !INCIDENTAL.has(stem)),
+  ]),
+);
 /** The habit itself, and every habit too like it to be new. */
 export const kinOf = (concept: Concept) => [
   concept.id,
@@ -47,31 +56,31 @@ export function isOnHold({ concept }: OwnGoal, { circumstances }: Person): boole
 }
 
 /** No hard exercise late at night, and no phoning anyone at dawn. */
-export function suitsHour({ offer, groups, area }: Offered, hour: number | null): boolean {
-  const hours =
-    offer.demands === 'effort' || area === 'cardio'
-      ? EFFORT_HOURS
-      : groups?.includes('calling') && CALLING_HOURS;
+export function sensibleHours({ offer, groups, area }: Offered): readonly [number, number] | null {
+  if (offer.demands === 'effort' || area === 'cardio') return EFFORT_HOURS;
+  return groups?.includes('calling') ? CALLING_HOURS : null;
+}
+
+export function suitsHour(habit: Offered, hour: number | null): boolean {
+  const hours = sensibleHours(habit);
   return hour === null || !hours || isWithin(hour, hours);
 }
 
 export const needsTinySteps = ({ room }: Person) => room === 'struggling' || room === 'full';
 
-function fitsRoom(person: Person, { tiny, minutes }: Offer): boolean {
-  if (needsTinySteps(person)) return !!tiny || minutes <= TINY_MINUTES;
+function fitsRoom(person: Person, { smaller, minutes }: Offer): boolean {
+  if (needsTinySteps(person)) return smaller.minutes <= TINY_MINUTES;
   return person.room === 'plenty' || minutes <= SMALL_MINUTES;
 }
 
 export function suitabilityFor(person: Person): (habit: Offered) => boolean {
   const covered = new Set(person.habits.flatMap(alreadyCovered));
   const ownStems = new Set(person.habits.flatMap(({ phrase }) => stemsOf(phrase)));
-  const repeatsOwnName = ({ name }: Offer) =>
-    stemsOf(plainPhrase(name)).some((stem) => ownStems.has(stem) && !INCIDENTAL.has(stem));
 
   return (habit) =>
     !kinOf(habit).some((key) => covered.has(key)) &&
     (!habit.life || person.circumstances.has(habit.life)) &&
     ![...person.circumstances].some((circumstance) => TACTLESS[circumstance]?.(habit)) &&
     fitsRoom(person, habit.offer) &&
-    !repeatsOwnName(habit.offer);
+    !NAME_STEMS.get(habit)!.some((stem) => ownStems.has(stem));
 }

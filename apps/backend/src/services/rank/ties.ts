@@ -1,14 +1,15 @@
 // Whether a proposed habit must be tied to one of the user's own, and whether it can be.
-import type { Offered, Relation } from '../../catalogue/types';
-import { isWithin, type OwnHabit } from './person';
+import { isWithin, type Relation } from '@life-calendar/domain';
+import type { Offered } from '../../catalogue/types';
+import type { OwnHabit } from './person';
 import { suitsHour } from './suitability';
 
 const DAY_PARTS = { mornings: [3, 12], evenings: [18, 27] } as const;
 
 /** A habit in its first week has no regular days to share yet. */
-export const canHost = ({ isEvent, days }: OwnHabit) => isEvent && days.length > 0;
+export const canHost = ({ isCue, days }: OwnHabit) => isCue && days.length > 0;
 
-const tieInCatalogue = ({ id }: Offered, own: OwnHabit) =>
+export const tieInCatalogue = ({ id }: Offered, own: OwnHabit) =>
   own.isExact ? own.concept?.together?.[id] : undefined;
 
 export function tieBetween(habit: Offered, own: OwnHabit): Relation | undefined {
@@ -24,7 +25,10 @@ export function linkHolds(habit: Offered, own: OwnHabit): boolean {
   const isAtWrongHour = (['mornings', 'evenings'] as const).some(
     (part) => concept?.[part]?.includes(habit.id) && hour !== null && !isWithin(hour, DAY_PARTS[part]),
   );
-  if (isAtWrongHour) return false;
+  // The night before is no time to get ready for an evening.
+  const isTooFarAhead =
+    tieBetween(habit, own) === 'eve' && hour !== null && !isWithin(hour, DAY_PARTS.mornings);
+  if (isAtWrongHour || isTooFarAhead) return false;
   // Silencing the phone after dinner does nothing for work at eleven.
   const mustTie =
     habit.offer.needsHabit || tieInCatalogue(habit, own) || (own.isEvent && habit.offer.place === 'before');

@@ -1,6 +1,6 @@
 // Draws a few of the gathered ideas, so that each answer is led by a strong one and ten answers differ.
 import type { Random } from '@life-calendar/domain/sample';
-import { drawOne } from './draw';
+import { drawOne, weightedOrder } from './draw';
 import type { Idea, Ideas } from './ideas';
 import { kinOf } from './suitability';
 
@@ -45,4 +45,23 @@ export function drawIdeas({ personal, starters }: Ideas, count: number, random: 
   // The strongest lead, and anything general comes last.
   const strength = ({ supports, weight }: Idea) => (supports ? weight : 0);
   return drawn.sort((a, b) => strength(b) - strength(a));
+}
+
+const SPARE_FOCUS = 0.6;
+const SPARE_STARTERS = 3;
+
+/** Ideas to offer in place of the drawn ones, in a weighted random order, with a few starters last. */
+export function drawSpares(
+  { personal, starters }: Ideas,
+  drawn: readonly Idea[],
+  count: number,
+  random: Random,
+): Idea[] {
+  const shuffled = (ideas: Idea[]) =>
+    weightedOrder(
+      random,
+      ideas.filter((idea) => !drawn.includes(idea)),
+      ({ weight }) => weight ** SPARE_FOCUS,
+    );
+  return [...shuffled(personal).slice(0, count - SPARE_STARTERS), ...shuffled(starters)].slice(0, count);
 }

@@ -6,9 +6,17 @@ import { EMOJI_WORDS } from './emoji';
 /** Bounds the encoder's work on one text. */
 const MAX_LENGTH = 80;
 
+const EMOJI = /\p{Extended_Pictographic}/gu;
+
+/** Without asides in brackets, and without emoji other than those that say "no". */
+export const withoutDecoration = (text: string) =>
+  text
+    .replace(/\(.*?\)/g, ' ')
+    .replace(EMOJI, (emoji) => (isRestraint(EMOJI_WORDS.get(emoji) ?? '') ? emoji : ' '));
+
 export function plainPhrase(text: string): string {
   const spelled = text
-    .replace(/\p{Extended_Pictographic}/gu, (emoji) => ` ${EMOJI_WORDS.get(emoji) ?? ''} `)
+    .replace(EMOJI, (emoji) => ` ${EMOJI_WORDS.get(emoji) ?? ''} `)
     .replace(/\p{Regional_Indicator}{2}/gu, ' language ')
     .replace(/\bb4\b/gi, 'before')
     .replace(/(?<![a-z])(\w)&(\w)\b/gi, '$1n$2')
@@ -37,17 +45,24 @@ function hasAnyOf(words: string) {
   return (phrase: string) => phrase.split(' ').some((word) => wanted.has(word));
 }
 
-/** Whether the phrase is about not doing something. */
-export const isRestraint = hasAnyOf(
+const hasLimit = hasAnyOf(
   'no not non dont didnt never stop stopped quit quitting less fewer limit limited avoid avoided without ' +
-    'zero cut reduce max under only free skip skipped off ban resist resisted away',
+    'zero cut reduce max under only skip skipped off ban resist resisted',
 );
 
-export const mentionsFamily = hasAnyOf(
-  'family kid kids kiddo kiddos child children son sons daughter daughters boys girls twins toddler teen baby ' +
+/** Whether the phrase is about not doing something: "sugar free" is, and "free weights" is not. */
+export const isRestraint = (phrase: string) =>
+  hasLimit(phrase) || / free\b|\b(phones?|screens?|stay|keep) away\b/.test(phrase);
+
+const namesRelative = hasAnyOf(
+  'family kid kids kiddo kiddos child children son sons daughter daughters toddler teen baby ' +
     'wife husband hubby spouse partner girlfriend boyfriend mum mom mother dad father parent parents sister ' +
     'brother grandma grandpa grandparents',
 );
+
+/** Without a "my" or a "the", some words are as often the name of a team or a show. */
+export const mentionsFamily = (phrase: string) =>
+  namesRelative(phrase) || /(^|\b(my|our|the|to|with) )(twins|boys|girls)\b/.test(phrase);
 
 export const mentionsFriends = hasAnyOf(
   'friend friends mate mates pal pals buddy bestie neighbour neighbours neighbor neighbors',

@@ -4,7 +4,8 @@ import { CONCEPTS } from '../../catalogue';
 import { DECOYS } from '../../catalogue/decoys';
 import type { Concept } from '../../catalogue/types';
 import type { Encoder } from './encoder';
-import { isRestraint, mainPart, plainPhrase, stemsOf } from './phrases';
+import { isEnglishWord, looksForeign } from './english';
+import { contentWords, isRestraint, mainPart, plainPhrase, stemsOf, withoutDecoration } from './phrases';
 import { groupScorer } from './scoring';
 import { intendedConcept } from './sense';
 import { typoMender } from './typos';
@@ -15,6 +16,8 @@ const LEVELS = {
   known: 0.27,
   /** The same, for a name with no telling word that its best life area has: "cardboard" is not cardio. */
   knownWithoutWords: 0.34,
+  /** The same, for a name that seems to be in another language. */
+  knownIfForeign: 0.5,
   /** The same, for one telling word that the catalogue has only inside longer aliases: "window" is not cleaning. */
   knownFromPart: 0.45,
   /** The same, when general words stand beside it: "big rocks" is not climbing. */
@@ -23,6 +26,8 @@ const LEVELS = {
   exact: 0.42,
   /** The score gap over which a runner-up's vote for its area fades. */
   fade: 0.042,
+  /** The share of all votes that the winning area needs. With less, the name could as well be something else. */
+  majority: 0.45,
   /** The handicap of a goal's concept for a habit's name, and the reverse. */
   otherType: 0.04,
 };
@@ -52,14 +57,15 @@ interface Match {
 
 const UNREADABLE: Reading = { concept: null, isExact: false, neighbours: [], score: 0 };
 
-/** Several near misses in one area outweigh a narrow lead in another. */
+/** Several near misses in one area outweigh a narrow lead in another. Undefined when no area clearly wins. */
 function winnerOf(matches: Match[]): Match | undefined {
-  const votesFor = ({ concept }: Match) =>
-    matches
-      .filter((other) => other.concept.area === concept.area)
-      .reduce((sum, { score }) => sum + Math.exp(score / LEVELS.fade), 0);
-  const votes = matches.map(votesFor);
-  return matches[votes.indexOf(Math.max(...votes))];
+  const votesOf = (voters: Match[]) =>
+    voters.reduce((sum, { score }) => sum + Math.exp(score / LEVELS.fade), 0);
+  const votes = matches.map(({ concept }) =>
+    votesOf(matches.filter((other) => other.concept.area === concept.area)),
+  );
+  const most = Math.max(...votes);
+  return most >= LEVELS.majority * votesOf(matches) ? matches[votes.indexOf(most)] : undefined;
 }
 
 export async function buildRecogniser(
@@ -83,6 +89,7 @@ export async function buildRecogniser(
   );
   const isInAnyArea = (stem: string) => LIFE_AREAS.some((area) => areaStems.has(`${area} ${stem}`));
   const mendTypos = typoMender([...groups.flat(), ...VAGUE_WORDS]);
+  const catalogueWords = new Set(aliases.flat().flatMap((alias) => alias.split(' ')));
 
   /** Concepts that one or two of the words name outright, as both do in "Run + stretch". */
   const mentionedIn = (stems: string[]) =>
@@ -92,8 +99,19 @@ export async function buildRecogniser(
     // A "no" already says a good deal.
     if (isRestraint(phrase) && best?.area === 'cutting_back') return LEVELS.known;
     const stems = tellingStems(phrase);
-    const isPart = stems.length === 1 && !byStems.has(stems[0]!) && isInAnyArea(stems[0]!);
-    if (isPart) return stemsOf(phrase).length === 1 ? LEVELS.knownFromPart : LEVELS.knownFromPaddedPart;
+    const [known, ...alsoKnown] = stems.filter(isInAnyArea);
+    const isPart = known !== undefined && alsoKnown.length === 0 && !byStems.has(known);
+    if (isPart && stems.length === 1)
+      return stemsOf(phrase).length === 1 ? LEVELS.knownFromPart : LEVELS.knownFromPaddedPart;
+    // Beside initials or a code, such a word leaves open what it is about.
+    if (
+      isPart &&
+      contentWords(phrase).some(
+        (word) => /^[a-z]{2,3}$/.test(word) && !isEnglishWord(word) && !catalogueWords.has(word),
+      )
+    )
+      return LEVELS.knownIfForeign;
+
     return stems.some((stem) => areaStems.has(`${best?.area} ${stem}`))
       ? LEVELS.known
       : LEVELS.knownWithoutWords;
@@ -102,15 +120,27 @@ export async function buildRecogniser(
   function closestTo(phrase: string, matches: Match[], type: Concept['type']): Match | undefined {
     const named = byPhrase.get(phrase);
     if (named?.type === type) return { concept: named, score: 1 };
-    const winner = winnerOf(matches);
+
     // "Read after the kids are in bed" is reading. With a "no", the when is the point: "no phone before bed".
     const done = isRestraint(phrase) ? undefined : byPhrase.get(mainPart(phrase));
-    return winner && done?.type === type && done.area !== 'cutting_back'
-      ? { ...winner, concept: done }
-      : winner;
+    return done?.type === type && done.area !== 'cutting_back'
+      ? { concept: done, score: matches[0]?.score ?? 0 }
+      : winnerOf(matches);
   }
 
-  function read(phrase: string, vector: Float32Array, type: Concept['type']): Reading {
+  function prepare({ text, type }: Name) {
+    const bare = withoutDecoration(text);
+    const isForeign = looksForeign(bare, catalogueWords);
+    const words = mendTypos(plainPhrase(bare));
+    // Decoration is read only when the words name nothing, and could not be naming something else.
+    const isEnough = isForeign || byPhrase.has(words) || mentionedIn(stemsOf(words)).length > 0;
+    const phrase = isEnough ? words : mendTypos(plainPhrase(text));
+    const isReadable =
+      byPhrase.has(phrase) || byPhrase.has(contentWords(phrase).join(' ')) || tellingStems(phrase).length > 0;
+    return { phrase, type, isForeign, isReadable };
+  }
+
+  function read({ phrase, type, isForeign }: ReturnType<typeof prepare>, vector: Float32Array): Reading {
     const ranked = rank(phrase, vector, (group) => (CONCEPTS[group]?.type === type ? 0 : LEVELS.otherType));
     const matches = ranked.flatMap(({ group, score }) =>
       CONCEPTS[group] ? { concept: CONCEPTS[group], score } : [],
@@ -120,7 +150,8 @@ export async function buildRecogniser(
     const mentioned = mentionedIn(stemsOf(phrase));
     const concept = closest && !byPhrase.has(phrase) ? intendedConcept(phrase, closest, mentioned) : closest;
 
-    const isKnown = score >= Math.max(floorFor(phrase, closest), decoyScore + LEVELS.otherType);
+    const floor = isForeign ? LEVELS.knownIfForeign : floorFor(phrase, closest);
+    const isKnown = score >= Math.max(floor, decoyScore + LEVELS.otherType);
     const nearest = matches.map((match) => match.concept).filter((near) => near.type === type);
     return {
       concept: isKnown ? concept : null,
@@ -131,11 +162,8 @@ export async function buildRecogniser(
   }
 
   return async (names) => {
-    const phrases = names.map(({ text }) => mendTypos(plainPhrase(text)));
-    const isReadable = (phrase: string) => byPhrase.has(phrase) || tellingStems(phrase).length > 0;
-    const encoded = await encode(phrases.filter(isReadable));
-    return phrases.map((phrase, at) =>
-      isReadable(phrase) ? read(phrase, encoded.shift()!, names[at]!.type) : UNREADABLE,
-    );
+    const prepared = names.map(prepare);
+    const encoded = await encode(prepared.flatMap(({ phrase, isReadable }) => (isReadable ? phrase : [])));
+    return prepared.map((name) => (name.isReadable ? read(name, encoded.shift()!) : UNREADABLE));
   };
 }

@@ -5,7 +5,7 @@ import type { Concept } from '../../catalogue/types';
 
 const CHILD = '(my |the |our )?(kid|kiddo|child|children|son|daughter|toddler|teen|twin)s?';
 const IS_A_CHILDS = new RegExp(`^((take|took|drive|drove|get|got|give|gave|help|helped) )?${CHILD} `);
-/** Narrower than `isRestraint`, which also holds for "free writing" and "run without music". */
+/** Narrower than `isRestraint`, which also holds for "run without music". */
 const IS_NEGATED = /^(no|not|dont|didnt|never|quit|stop(?! and)|less|fewer|limit|avoid|reduce|give up) /;
 
 /** Areas whose habits are things to do, so that a "no" in front can only mean giving one up. */

@@ -1,6 +1,7 @@
 // Mends a word that is one slip of the thumb away from a word in the catalogue.
 import { distance } from 'fastest-levenshtein';
 import { stemmer } from 'stemmer';
+import { isEnglishWord } from './english';
 
 /** The shortest word in which each slip is believed: shorter ones are too often other real words. */
 const MIN_LENGTH = { swapped: 4, droppedOrAdded: 5, wrong: 6 };
@@ -24,13 +25,23 @@ export function typoMender(phrases: readonly string[]): (phrase: string) => stri
   const commonestFirst = [...uses.keys()].sort((a, b) => uses.get(b)! - uses.get(a)!);
   const stems = new Set(commonestFirst.map(stemmer));
 
+  const isStrange = (typed: string) =>
+    typed.length >= MIN_LENGTH.swapped &&
+    !/\d/.test(typed) &&
+    !stems.has(stemmer(typed)) &&
+    !isEnglishWord(typed);
+
   function mend(typed: string): string {
-    if (typed.length < MIN_LENGTH.swapped || /\d/.test(typed) || stems.has(stemmer(typed))) return typed;
     const swaps = swapsOf(typed);
     const isMeant = (word: string) =>
       word[0] === typed[0] && (swaps.includes(word) || isOneEdit(typed, word));
     return commonestFirst.find(isMeant) ?? typed;
   }
 
-  return (phrase) => phrase.split(' ').map(mend).join(' ');
+  return (phrase) => {
+    const words = phrase.split(' ');
+    const mended = words.map((word) => (isStrange(word) ? mend(word) : word));
+    // Where no word is known and some stay strange, it is another language, and no slip.
+    return words.every(isStrange) && mended.some(isStrange) ? phrase : mended.join(' ');
+  };
 }

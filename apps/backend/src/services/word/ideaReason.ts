@@ -27,7 +27,7 @@ const AREA_WORDS: Record<LifeArea, string> = {
 /** Why these days, or why this cue. */
 function placeReason({ tie, grounds, days }: Placement): string | null {
   const isOne = days.length === 1;
-  if (grounds?.type === 'shared') return `Those are days when ${quoted(grounds.habit.name)} is due.`;
+  if (grounds?.type === 'shared') return `Those are days when ${quoted(grounds.habit.name)} has been due.`;
   if (grounds?.type === 'lighter')
     return `${isOne ? 'That is among your lightest days' : 'Those are among your lightest days'}.`;
   if (grounds) {
@@ -65,11 +65,9 @@ function forHabit(person: Person, { habit, why }: Idea, own: OwnHabit, canBuildO
     : `${why} This goes well with ${name}.`;
 }
 
-function forGoal({ why, fillsGap }: Idea, { name, care }: Person['goals'][number]): string {
+function forGoal({ why }: Idea, { name, care }: Person['goals'][number]): string {
   if (care === 'clinical') return `You are working on ${quoted(name)}. ${why}`;
-  return fillsGap
-    ? `No habit works towards ${quoted(name)} yet. ${why}`
-    : `${why} That supports your goal ${quoted(name)}.`;
+  return `${why} That supports your goal ${quoted(name)}.`;
 }
 
 function forAnyone(person: Person, { habit, why, fillsGap }: Idea, isFirstGeneral: boolean): string {

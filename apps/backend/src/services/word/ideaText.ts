@@ -1,11 +1,11 @@
 // A new habit's headline: the action, then its cue, then its days.
+import { FEW_DAYS, WORKDAYS } from '@life-calendar/coach';
 import { WEEKDAYS } from '@life-calendar/domain';
-import { CUES, WEEKNIGHTS, WORKDAYS, type Cue } from '../../catalogue/cues';
-import { FEW_DAYS } from '../rank/days';
+import { CUES, WEEKNIGHTS, type Cue } from '../../catalogue/cues';
 import type { Idea } from '../rank/ideas';
 import type { Person } from '../rank/person';
 import type { Placement } from '../rank/placement';
-import { needsTinySteps } from '../rank/suitability';
+import { needsTinySteps, TINY_MINUTES } from '../rank/suitability';
 import { dayList, dayName, isSameDays, partOfDay, quoted, sentences } from './phrasing';
 
 function tieWords({ habits }: Person, { relation, anchor }: NonNullable<Placement['tie']>): string {
@@ -42,7 +42,7 @@ function onCue(action: string, cue: Cue, { days, minute }: Placement): string {
 }
 
 export function ideaText(person: Person, { habit: { offer } }: Idea, placement: Placement): string {
-  const action = (needsTinySteps(person) && offer.tiny) || offer.action;
+  const action = needsTinySteps(person) && offer.minutes > TINY_MINUTES ? offer.smaller.action : offer.action;
   const { tie, days } = placement;
   const cue = CUES[offer.cue];
   // On shifts, bedtime is not always at night.

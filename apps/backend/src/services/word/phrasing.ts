@@ -1,6 +1,6 @@
 // Small pieces of English that every kind of card uses.
 import { toClockTime, weekdaysFrom, type Rate } from '@life-calendar/domain';
-import { BAND_HOURS, type UsualTime } from '../rank/week';
+import { BAND_HOURS, type UsualBand } from '../rank/week';
 
 const DAY_NAMES = ['Sunday', 'Monday', 'Tuesday', 'Wednesday', 'Thursday', 'Friday', 'Saturday'];
 const LIST = new Intl.ListFormat('en-GB');
@@ -11,8 +11,6 @@ export const dayName = (day: number) => DAY_NAMES[day]!;
 export const quoted = (text: string) => `“${text.replace(/\s+/g, ' ')}”`;
 
 export const figure = new Intl.NumberFormat('en-GB').format;
-
-export const counted = (count: number, noun: string) => `${figure(count)} ${noun}${count === 1 ? '' : 's'}`;
 
 export const outOf = ({ done, due }: Rate) => `${figure(done)} of ${figure(due)}`;
 
@@ -38,5 +36,5 @@ export function dayList(days: readonly number[]): string {
 export const partOfDay = (minute: number) =>
   `in the ${minute < 12 * 60 ? 'morning' : minute < 17 * 60 ? 'afternoon' : 'evening'}`;
 
-export const bandWords = ({ fromHour }: UsualTime) =>
+export const bandWords = ({ fromHour }: UsualBand) =>
   `between ${toClockTime(fromHour * 60)} and ${fromHour + BAND_HOURS === 24 ? 'midnight' : toClockTime((fromHour + BAND_HOURS) * 60)}`;

@@ -11,6 +11,7 @@ import { Card } from '../common/layout/Card';
 import { Fill, Line } from '../common/layout/Line';
 import { describeStrip, FortnightStrip } from './FortnightStrip';
 import { HabitBox, type HabitBoxProps } from './HabitBox';
+import { PlanLine } from './PlanLine';
 
 interface HabitCardProps extends HabitBoxProps {
   onOpen: (habitId: string) => void;
@@ -36,6 +37,7 @@ export const HabitCard = memo(function HabitCard({ onOpen, ...box }: HabitCardPr
             <AppText variant="caption" tone="caption">
               {facts}
             </AppText>
+            <PlanLine track={track} day={box.day} />
           </Fill>
           <View style={styles.streaks}>
             <AppText variant="headline" maxScale={1.3}>

@@ -1,5 +1,5 @@
 // Every day, chosen weekdays, or so many times a week or month. Each kind remembers what was chosen for it.
-import { WEEK, WEEKDAYS, type Schedule } from '@life-calendar/domain';
+import { WEEK, WEEKDAYS, weeklySchedule, type Schedule } from '@life-calendar/domain';
 import { useState } from 'react';
 import { weekdayName, weekOrder } from '../../locales/formats';
 import { currentRegion } from '../../locales/region';
@@ -36,10 +36,7 @@ export function ScheduleField({
   const [lastChosen, setLastChosen] = useState<Record<Kind, Schedule>>({
     daily: { scheduleDays: [...WEEKDAYS], quota: null },
     weekdays: { scheduleDays: [], quota: null },
-    quota: {
-      scheduleDays: [...WEEKDAYS],
-      quota: { times: USUAL_TIMES, per: 'week', weekStart: currentRegion().firstWeekday },
-    },
+    quota: weeklySchedule(USUAL_TIMES, currentRegion().firstWeekday),
   });
 
   function handleKind(next: Kind) {

@@ -6,6 +6,7 @@ import { AppText } from '../common/content/AppText';
 import { LinkButton } from '../common/controls/LinkButton';
 import { Fill, Line } from '../common/layout/Line';
 import { HabitBox, type HabitBoxProps } from '../habits/HabitBox';
+import { PlanLine } from '../habits/PlanLine';
 
 interface DayHabitRowProps extends HabitBoxProps {
   skip: { isUndo: boolean; onPress: () => void } | null;
@@ -26,6 +27,7 @@ export function DayHabitRow({ skip, ...box }: DayHabitRowProps) {
               {note}
             </AppText>
           )}
+          <PlanLine track={track} day={day} />
         </Fill>
       </HabitBox>
       {skip && (

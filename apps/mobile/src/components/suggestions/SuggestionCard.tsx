@@ -1,47 +1,46 @@
-// One suggestion: its kind, what to do, why, and the three answers to it.
-import type { Suggestion } from '@life-calendar/domain';
+// One suggestion, and the answers to it. One that no longer applies can only be dismissed.
+import type { CoachCard } from '@life-calendar/coach';
+import type { History } from '@life-calendar/domain';
 import { useColors } from '../../constants/theme';
+import { cardWords } from '../../locales/coach/cardWords';
 import { t } from '../../locales/translate';
-import { AppText } from '../common/content/AppText';
-import { Button } from '../common/controls/Button';
-import { Card } from '../common/layout/Card';
-import { Line } from '../common/layout/Line';
+import { AdviceCard } from './AdviceCard';
 
 interface SuggestionCardProps {
-  suggestion: Suggestion;
-  /** The habit or goal that it supports, as the user named it. */
-  supported: string | undefined;
-  onAccept: () => void;
-  onShelve: (shelf: 'saved' | 'dismissed') => void;
+  card: CoachCard;
+  history: History;
+  isLeading: boolean;
+  onAccept: (milestoneTitle: string) => void;
+  onSave: () => void;
+  onDismiss: () => void;
 }
 
-const TONES = { complementary_habit: 'violet', time: 'blue', milestone: 'yellow', insight: 'green' } as const;
+const TONES = { complementary_habit: 'green', time: 'blue', milestone: 'yellow', insight: 'orange' } as const;
 
-export function SuggestionCard({ suggestion, supported, onAccept, onShelve }: SuggestionCardProps) {
-  const { kind, text, reason, status, goalId } = suggestion;
+export function SuggestionCard({
+  card,
+  history,
+  isLeading,
+  onAccept,
+  onSave,
+  onDismiss,
+}: SuggestionCardProps) {
   const { tones } = useColors();
-  const tag =
-    kind === 'complementary_habit' && supported !== undefined
-      ? t(goalId === null ? 'suggestions.goesWith' : 'suggestions.towards', { name: supported })
-      : t(`suggestions.kinds.${kind}`);
-  const labelled = (key: 'accept' | 'save' | 'dismiss') => {
-    const label = t(`suggestions.${key}`);
-    return { label, spokenLabel: t('suggestions.actionOn', { action: label, text }) };
-  };
+  const { kind, status } = card.source;
+  const words = cardWords(card, history, isLeading);
+  const applies = card.advice.type !== 'lapsed';
+  const answers = [
+    ...(applies ? [{ label: t('suggestions.accept'), onPress: () => onAccept(words.title ?? '') }] : []),
+    ...(status === 'new' ? [{ label: t('suggestions.save'), onPress: onSave }] : []),
+    { label: t('suggestions.dismiss'), onPress: onDismiss },
+  ];
   return (
-    <Card testID="suggestion-card" stripe={tones[TONES[kind]]}>
-      <AppText variant="tag" tone="caption">
-        {tag}
-      </AppText>
-      <AppText variant="strong">{text}</AppText>
-      <AppText variant="small" tone="secondary">
-        {reason}
-      </AppText>
-      <Line wrap>
-        <Button {...labelled('accept')} onPress={onAccept} />
-        {status !== 'saved' && <Button kind="text" {...labelled('save')} onPress={() => onShelve('saved')} />}
-        <Button kind="text" {...labelled('dismiss')} onPress={() => onShelve('dismissed')} />
-      </Line>
-    </Card>
+    <AdviceCard
+      testID="suggestion-card"
+      {...words}
+      stripe={tones[applies ? TONES[kind] : 'grey']}
+      emphasis={isLeading ? 'filled' : applies ? 'soft' : 'text'}
+      answers={answers}
+    />
   );
 }

@@ -1,6 +1,7 @@
 // Changes to a habit, with the questions and toasts around them.
 import type { Habit, HabitDraft, Track, TypedDate } from '@life-calendar/domain';
 import { t } from '../../locales/translate';
+import type { EditCause } from '../../services/records/habits';
 import { ask, attempt, offerUndo, showToast } from '../../store/feedbackStore';
 import { useHabitWrites } from '../queries/habits';
 import { askToRemind } from './useReminders';
@@ -18,12 +19,12 @@ export function useHabitActions() {
     afterSave(draft);
   }
 
-  async function edit(id: string, change: Partial<HabitDraft>, suggestionId?: string): Promise<void> {
-    if (await writes.edit(id, change, suggestionId)) showToast(t('habits.scheduleTomorrow'));
+  async function edit(id: string, change: Partial<HabitDraft>, cause?: EditCause): Promise<void> {
+    if (await writes.edit(id, change, cause)) showToast(t('habits.scheduleTomorrow'));
     afterSave(change);
   }
 
-  async function archive({ habit }: Track): Promise<void> {
+  async function archive({ habit }: Pick<Track, 'habit'>): Promise<void> {
     const isDeferred = await writes.archive(habit.id);
     offerUndo(t(isDeferred ? 'habits.archivedTomorrow' : 'habits.archivedToast', { name: habit.name }), () =>
       attempt(() => writes.restore(habit.id)),

@@ -7,6 +7,7 @@ import { readClock } from '../../services/clock/clock';
 import { notifier } from '../../services/notifier/notifier';
 import { attempt, showToast } from '../../store/feedbackStore';
 import { useWakeCount, useZone } from '../queries/clock';
+import { useTrials } from '../queries/trials';
 
 export const canRemind = notifier.available;
 
@@ -27,19 +28,20 @@ export function useReminderSync(tracks: readonly Track[]): void {
   const zone = useZone();
   const wakeCount = useWakeCount();
   const grants = useGrants();
+  const trials = useTrials();
   useEffect(() => {
     if (!canRemind) return;
     // After the repaint, so that a check-off never waits for the plan.
     const timer = setTimeout(() => {
       const { instant } = readClock();
-      const plan = planReminders(tracks, instant, zone);
+      const plan = planReminders({ tracks, trials }, instant, zone);
       void attempt(
-        () => notifier.setPending(plan, overdueReminders(tracks, instant, zone)),
+        () => notifier.setPending(plan, overdueReminders({ tracks, trials }, instant, zone)),
         'habits.reminders.failed',
       );
     });
     return () => clearTimeout(timer);
-  }, [tracks, zone, wakeCount, grants]);
+  }, [tracks, trials, zone, wakeCount, grants]);
 }
 
 export function useReminderTaps(onTap: (day: Day) => void): void {

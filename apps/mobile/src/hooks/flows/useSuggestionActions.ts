@@ -1,11 +1,12 @@
-// What Accept, Save and Dismiss do for each kind of suggestion.
-import { BLANK_DATE, localMoment, typedDateOf, type Suggestion } from '@life-calendar/domain';
+// What Accept, Save and Dismiss do.
+import { acceptanceOf, type CoachCard } from '@life-calendar/coach';
+import { BLANK_DATE, typedDateOf, weeklySchedule, type Suggestion } from '@life-calendar/domain';
 import { useNavigation } from '@react-navigation/native';
 import { formatTime } from '../../locales/formats';
+import { currentRegion } from '../../locales/region';
 import { t } from '../../locales/translate';
-import { showToast } from '../../store/feedbackStore';
-import { useZone } from '../queries/clock';
-import { useHabitList } from '../queries/habits';
+import { offerUndo, showToast } from '../../store/feedbackStore';
+import { useToday } from '../queries/clock';
 import { useSuggestionWrites } from '../queries/suggestions';
 import { useAttempt, useOpenGated } from './useGates';
 import { useHabitActions } from './useHabitActions';
@@ -14,46 +15,70 @@ export function useSuggestionActions() {
   const navigation = useNavigation();
   const open = useOpenGated();
   const attempt = useAttempt();
-  const habits = useHabitList();
-  const zone = useZone();
+  const today = useToday();
   const habitActions = useHabitActions();
   const { setStatus } = useSuggestionWrites();
-  const markSuggestion = (id: string, status: Suggestion['status']) => attempt(() => setStatus(id, status));
+  const mark = (...change: Parameters<typeof setStatus>) => attempt(() => setStatus(...change));
 
-  async function accept(suggestion: Suggestion): Promise<void> {
-    const suggestionId = suggestion.id;
-    switch (suggestion.kind) {
-      case 'complementary_habit': {
-        const { name, scheduleDays, preferredTime } = suggestion.payload;
-        const time = preferredTime === null ? '' : formatTime(preferredTime);
-        const prefill = { name, scheduleDays, preferredTime: time, goalId: suggestion.goalId };
+  async function accept(card: CoachCard, title: string): Promise<unknown> {
+    const suggestionId = card.source.id;
+    const acceptance = acceptanceOf(card, today);
+    switch (acceptance?.action) {
+      case 'addHabit': {
+        const { action: _action, preferredTime, ...details } = acceptance;
+        const prefill = {
+          ...details,
+          preferredTime: preferredTime === null ? '' : formatTime(preferredTime),
+        };
         return open({ name: 'HabitEditor', params: { prefill, suggestionId } });
       }
-      case 'milestone': {
-        const { title, type, dueDaysAway } = suggestion.payload;
-        // The distance was counted from the day of the request, which may be long past for a saved card.
-        const askedOn = localMoment(Date.parse(suggestion.createdAt), zone).day;
-        const date = dueDaysAway === null ? BLANK_DATE : typedDateOf(askedOn + dueDaysAway);
-        return open({ name: 'MilestoneEditor', params: { prefill: { title, type, date }, suggestionId } });
+      case 'addMilestone': {
+        const date = acceptance.day === null ? BLANK_DATE : typedDateOf(acceptance.day);
+        return open({
+          name: 'MilestoneEditor',
+          params: { prefill: { title, type: acceptance.type, date }, suggestionId },
+        });
       }
-      case 'time': {
-        const { preferredTime } = suggestion.payload;
-        const { id = '', name = '' } = habits.find((habit) => habit.id === suggestion.habitId) ?? {};
-        if (await attempt(() => habitActions.edit(id, { preferredTime }, suggestionId))) {
-          showToast(t('suggestions.timeSet', { name, time: formatTime(preferredTime) }));
-        }
-        return;
+      case 'setTime': {
+        const { habitId, preferredTime } = acceptance;
+        const isSet = await attempt(() => habitActions.edit(habitId, { preferredTime }, { suggestionId }));
+        return (
+          isSet &&
+          showToast(t('suggestions.timeSet', { name: card.habit!.name, time: formatTime(preferredTime) }))
+        );
       }
-      case 'insight':
-        if (await markSuggestion(suggestionId, 'accepted'))
-          navigation.navigate('Tabs', { screen: 'Insights' });
+      case 'plan':
+        return open({
+          name: 'Plan',
+          params: {
+            habitId: acceptance.habitId,
+            weekdays: acceptance.weekdays,
+            source: 'suggestion',
+            suggestionId,
+          },
+        });
+      case 'setQuota': {
+        const prefill = weeklySchedule(acceptance.times, currentRegion().firstWeekday);
+        return navigation.navigate('HabitEditor', { habitId: acceptance.habitId, prefill, suggestionId });
+      }
+      case 'archive':
+        return (
+          (await attempt(() => habitActions.archive({ habit: card.habit! }))) &&
+          mark(suggestionId, 'accepted')
+        );
+      case 'look': {
+        const { habitId } = acceptance;
+        await mark(suggestionId, 'accepted');
+        return habitId
+          ? navigation.navigate('Habit', { habitId })
+          : navigation.navigate('Tabs', { screen: 'Insights' });
+      }
     }
   }
 
-  async function shelve({ id, status }: Suggestion, shelf: 'saved' | 'dismissed'): Promise<void> {
-    const undo = { label: t('common.undo'), onPress: () => void markSuggestion(id, status) };
-    if (await markSuggestion(id, shelf)) showToast(t(`suggestions.${shelf}Toast`), undo);
+  async function save({ id, status }: Suggestion): Promise<void> {
+    if (await mark(id, 'saved')) offerUndo(t('suggestions.savedToast'), () => mark(id, status));
   }
 
-  return { accept, shelve };
+  return { accept, save, mark };
 }

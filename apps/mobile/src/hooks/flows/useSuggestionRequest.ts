@@ -1,5 +1,6 @@
 // Asking for suggestions.
-import { prepareRequest, SuggestionsError, type PreparedRequest } from '@life-calendar/suggestions-api';
+import type { History } from '@life-calendar/domain';
+import { prepareRequest, SuggestionsError } from '@life-calendar/suggestions-api';
 import { useNetworkState } from 'expo-network';
 import { describeProblem } from '../../locales/problems';
 import { t } from '../../locales/translate';
@@ -13,14 +14,11 @@ import { useProfile } from '../queries/profile';
 import { useRequestsLeft, useSuggestionWrites } from '../queries/suggestions';
 import { useTracks } from '../queries/tracks';
 
-/** Builds the request from the records as they are now. */
-export function usePrepareRequest(): () => PreparedRequest {
-  const records = { today: useToday(), tracks: useTracks(), goals: useGoals(), milestones: useMilestones() };
-  return () => prepareRequest(records);
-}
+/** The request, from the records as they are now. */
+export const usePreparedRequest = () =>
+  prepareRequest({ today: useToday(), tracks: useTracks(), goals: useGoals(), milestones: useMilestones() });
 
-export function useSuggestionRequest() {
-  const prepare = usePrepareRequest();
+export function useSuggestionRequest(history: History | undefined) {
   const writes = useSuggestionWrites();
   const { aiEnabled } = useProfile();
   const isOffline = useNetworkState().isConnected === false;
@@ -33,13 +31,11 @@ export function useSuggestionRequest() {
   };
 
   async function send(): Promise<void> {
-    if (!backendClient || useSuggestionStore.getState().inFlight) return;
+    if (!backendClient || !history || useSuggestionStore.getState().inFlight) return;
     const inFlight = new AbortController();
     useSuggestionStore.setState({ inFlight });
     try {
-      showToast(
-        t('suggestions.added', { count: await writes.ask(backendClient, prepare(), inFlight.signal) }),
-      );
+      showToast(t('suggestions.added', { count: await writes.ask(backendClient, history, inFlight.signal) }));
     } catch (error) {
       // The user cancelled it by switching AI off or deleting their data, and needs no message.
       if (!(error instanceof SuggestionsError && error.fault === 'cancelled'))

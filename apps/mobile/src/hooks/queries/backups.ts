@@ -15,6 +15,7 @@ import { goalsQuery } from './goals';
 import { habitsQuery } from './habits';
 import { milestonesQuery } from './milestones';
 import { queryClient, useWrite } from './queryClient';
+import { trialsQuery } from './trials';
 
 const lastExportQuery = queryOptions({ queryKey: ['lastExport'], queryFn: lastExportDay });
 
@@ -31,6 +32,7 @@ export async function loadEverything(): Promise<void> {
     queryClient.fetchQuery(checkOffsQuery),
     queryClient.fetchQuery(milestonesQuery),
     queryClient.fetchQuery(goalsQuery),
+    queryClient.fetchQuery(trialsQuery),
     queryClient.fetchQuery(draftsQuery),
   ]);
   useGridStore.setState(useGridStore.getInitialState());

@@ -1,5 +1,6 @@
 // Every user-facing string, in English.
 import { backup } from './backup';
+import { coach, trials } from './coach';
 import { common, tabs, weekdays } from './common';
 import { goals } from './goals';
 import { habits } from './habits';
@@ -33,4 +34,6 @@ export const en = {
   upgrade,
   weekdays,
   wrongClock,
+  coach,
+  trials,
 };

@@ -11,6 +11,7 @@ import {
   roughly,
   subject,
   timeOf,
+  withUnit,
   type Naming,
   type Wording,
 } from './phrases';
@@ -104,17 +105,16 @@ export const factWords: { [Type in Exclude<FindingType, PatternType>]: Wording<T
   }),
 
   goalPace({ habitIds, counts }, naming) {
-    const { title, unit } = naming.goals.find(({ id }) => id === counts.goalId)!;
-    const withUnit = (amount: string) => t('insights.findings.goalPace.amount', { amount, unit }).trim();
+    const goal = naming.goals.find(({ id }) => id === counts.goalId)!;
     const pace = counts.isOnPace ? 'on' : 'off';
     const values = {
-      goal: quoted(title),
+      goal: quoted(goal.title),
       due: dated(counts.due, naming.today),
       from: dated(counts.from, naming.today),
       current: counts.current,
-      target: withUnit(formatNumber(counts.target)),
+      target: withUnit(formatNumber(counts.target), goal),
       pace: roughly(counts.weeklyPace),
-      need: withUnit(roughly(counts.weeklyNeed)),
+      need: withUnit(roughly(counts.weeklyNeed), goal),
       weeklyNeed: roughly(counts.weeklyNeed),
     };
     return {

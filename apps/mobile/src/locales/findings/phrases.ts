@@ -1,5 +1,13 @@
 // The small phrases that sentences about findings are built from.
-import { toCivil, toClockTime, weekdaysFrom, type Day, type History, type Rate } from '@life-calendar/domain';
+import {
+  toCivil,
+  toClockTime,
+  weekdaysFrom,
+  type Day,
+  type Goal,
+  type History,
+  type Rate,
+} from '@life-calendar/domain';
 import type { FindingOf, FindingType } from '@life-calendar/insights';
 import { formatList, formatTime, weekdayName, weekOrder } from '../formats';
 import { formatNumber } from '../region';
@@ -48,9 +56,9 @@ export function weekdayList(weekdays: readonly number[], form: Parameters<typeof
   return joined(order.filter((day) => weekdays.includes(day)).map((day) => weekdayName(day, form)));
 }
 
-/** One decimal, or two for an amount under 1. */
+/** One decimal; two for an amount under 1, and none from 100. */
 export function roughly(value: number): string {
-  const scale = Math.abs(value) < 1 ? 100 : 10;
+  const scale = Math.abs(value) < 1 ? 100 : Math.abs(value) < 100 ? 10 : 1;
   return formatNumber(Math.round(value * scale) / scale);
 }
 
@@ -58,3 +66,6 @@ export function roughly(value: number): string {
 export function meanMood(mean: number): string {
   return formatNumber(Math.round(mean * 10) / 10, 1);
 }
+
+export const withUnit = (amount: string, { unit }: Goal) =>
+  t('insights.findings.goalPace.amount', { amount, unit }).trim();

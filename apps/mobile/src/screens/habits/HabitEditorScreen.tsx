@@ -20,15 +20,15 @@ import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 
 export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
-  const { habitId, prefill, suggestionId } = route.params;
+  const { habitId, prefill, suggestionId, trialId } = route.params;
   const habitActions = useHabitActions();
   const tracks = useTracks();
   const track = tracks.find(({ habit }) => habit.id === habitId);
   const blank = blankHabitDraft(useHabitList());
-  const editor = useEditor(
-    habitRules(numberMarks()),
-    track ? habitDraftOf(track.habit) : { ...blank, ...prefill },
-  );
+  const editor = useEditor(habitRules(numberMarks()), {
+    ...(track ? habitDraftOf(track.habit) : blank),
+    ...prefill,
+  });
   const link = editor.field('goalId');
   const goals = useGoals().filter(({ id, status }) => status === 'open' || id === link.value);
   const goal = goals.find(({ id }) => id === link.value);
@@ -52,7 +52,9 @@ export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
 
   const handleSave = () =>
     editor.submit((draft) =>
-      habitId ? habitActions.edit(habitId, draft) : habitActions.add(draft, suggestionId),
+      habitId
+        ? habitActions.edit(habitId, draft, { suggestionId, trialId })
+        : habitActions.add(draft, suggestionId),
     );
 
   return (

@@ -3,6 +3,7 @@ import {
   isRunning,
   isScheduledUnder,
   isUndoneOn,
+  planBeside,
   progressOn,
   termsOn,
   type Day,
@@ -16,6 +17,7 @@ import { LinkButton } from '../../components/common/controls/LinkButton';
 import { Card } from '../../components/common/layout/Card';
 import { Fill, Line } from '../../components/common/layout/Line';
 import { usePageWidth } from '../../components/common/layout/Page';
+import { PlanLine } from '../../components/habits/PlanLine';
 import { DayProgress } from '../../components/today/DayProgress';
 import { TodayBox } from '../../components/today/TodayBox';
 import { useTextScale } from '../../constants/textScale';
@@ -24,6 +26,7 @@ import { useHabitBoxes } from '../../hooks/flows/useHabitBoxes';
 import { useUntilAway } from '../../hooks/flows/useUntilAway';
 import { useIsSmallHours, useToday } from '../../hooks/queries/clock';
 import { useTracks } from '../../hooks/queries/tracks';
+import { useTrials } from '../../hooks/queries/trials';
 import { formatFacts } from '../../locales/formats';
 import { t } from '../../locales/translate';
 
@@ -33,6 +36,7 @@ const TWO_COLUMN_WIDTH = 270;
 export function TodayPanel() {
   const today = useToday();
   const boxOf = useHabitBoxes();
+  const trials = useTrials();
   const isSmallHours = useIsSmallHours();
   const { accentSoft } = useColors();
   const running = useTracks().filter(isRunning);
@@ -81,6 +85,11 @@ export function TodayPanel() {
             <TodayBox key={track.habit.id} isWide={isWide} {...boxOf(track, day)} />
           ))}
       </Line>
+      {tracks
+        .filter((track) => planBeside(trials, track, day))
+        .map((track) => (
+          <PlanLine key={track.habit.id} track={track} day={day} isNamed />
+        ))}
       {folded.length > 0 && (
         <LinkButton
           label={

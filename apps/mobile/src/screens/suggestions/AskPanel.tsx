@@ -1,19 +1,20 @@
 // The button that asks for suggestions, with what it sends and why it may be disabled.
+import type { History } from '@life-calendar/domain';
 import { REQUESTS_PER_DAY } from '@life-calendar/suggestions-api';
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../components/common/content/AppText';
 import { Banner } from '../../components/common/content/Banner';
 import { Button } from '../../components/common/controls/Button';
-import { Tappable } from '../../components/common/controls/Tappable';
+import { LinkButton } from '../../components/common/controls/LinkButton';
 import { Line } from '../../components/common/layout/Line';
 import { space } from '../../constants/theme';
 import { useSuggestionRequest } from '../../hooks/flows/useSuggestionRequest';
 import { t } from '../../locales/translate';
 
-export function AskPanel({ onAsk }: { onAsk: () => void }) {
+export function AskPanel({ history, onAsk }: { history: History | undefined; onAsk: () => void }) {
   const navigation = useNavigation();
-  const { requestsLeft, block, isAsking, ask } = useSuggestionRequest();
+  const { requestsLeft, block, isAsking, ask } = useSuggestionRequest(history);
   const openSettings = { label: t('settings.title'), onPress: () => navigation.navigate('Settings') };
 
   function handleAsk() {
@@ -33,21 +34,19 @@ export function AskPanel({ onAsk }: { onAsk: () => void }) {
       )}
       <View style={styles.panel}>
         <Button
+          kind="soft"
+          icon="zap"
           label={t('suggestions.ask')}
-          disabled={block !== undefined}
+          disabled={block !== undefined || !history}
           busy={isAsking}
           onPress={handleAsk}
         />
         <Line wrap style={styles.notes}>
-          <AppText variant="small" tone="secondary" style={styles.count}>
+          <AppText variant="small" tone="secondary">
             {requestsLeft !== undefined &&
               t('suggestions.requestsLeft', { left: requestsLeft, total: REQUESTS_PER_DAY })}
           </AppText>
-          <Tappable label={t('suggestions.seeSent')} onPress={() => navigation.navigate('WhatIsSent')}>
-            <AppText variant="smallStrong" tone="accent">
-              {t('suggestions.seeSent')}
-            </AppText>
-          </Tappable>
+          <LinkButton label={t('suggestions.seeSent')} onPress={() => navigation.navigate('WhatIsSent')} />
         </Line>
       </View>
     </>
@@ -56,6 +55,5 @@ export function AskPanel({ onAsk }: { onAsk: () => void }) {
 
 const styles = StyleSheet.create({
   panel: { marginBottom: -space.md },
-  count: { paddingVertical: space.sm },
   notes: { justifyContent: 'space-between' },
 });

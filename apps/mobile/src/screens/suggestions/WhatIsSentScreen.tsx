@@ -4,7 +4,7 @@ import { Banner } from '../../components/common/content/Banner';
 import { Page } from '../../components/common/layout/Page';
 import { Section } from '../../components/common/layout/Section';
 import { SentHabitCard } from '../../components/suggestions/SentHabitCard';
-import { usePrepareRequest } from '../../hooks/flows/useSuggestionRequest';
+import { usePreparedRequest } from '../../hooks/flows/useSuggestionRequest';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 
@@ -13,7 +13,7 @@ const linesOf = (items: string[]) => (
 );
 
 export function WhatIsSentScreen({ navigation }: ScreenProps<'WhatIsSent'>) {
-  const { habits, openGoals, upcomingMilestoneTypes } = usePrepareRequest()().request;
+  const { habits, openGoals, upcomingMilestoneTypes } = usePreparedRequest().request;
   return (
     <Page title={t('suggestions.sent.title')} onBack={navigation.goBack}>
       <AppText tone="secondary">{t('suggestions.sent.intro')}</AppText>

@@ -13,6 +13,7 @@ import { journalTable } from '../database/repositories/journalTable';
 import { milestoneTable } from '../database/repositories/milestoneTable';
 import { profileTable } from '../database/repositories/profileTable';
 import { suggestionTable } from '../database/repositories/suggestionTable';
+import { trialTable } from '../database/repositories/trialTable';
 import { applyTier } from '../records/habits';
 
 export function backupJson(): Promise<string> {
@@ -28,6 +29,7 @@ export function backupJson(): Promise<string> {
       goalProgress: await goalProgressTable.all(db),
       journalEntries: await journalTable.all(db),
       suggestions: await suggestionTable.all(db),
+      trials: await trialTable.all(db),
     };
     return runInSlices(writeBackup(backup, await savedEntitlement(db, now)));
   });
@@ -36,6 +38,7 @@ export function backupJson(): Promise<string> {
 export async function clearRecords(db: Db): Promise<void> {
   // Those that point at others go first, which spares the cascades.
   const tables = [
+    trialTable,
     suggestionTable,
     habitLogTable,
     goalProgressTable,
@@ -60,6 +63,7 @@ export function replaceRecords(backup: Backup): Promise<void> {
     await milestoneTable.addAll(db, backup.milestones);
     await journalTable.addAll(db, backup.journalEntries);
     await suggestionTable.addAll(db, backup.suggestions);
+    await trialTable.addAll(db, backup.trials);
     await applyTier(db, now);
   });
 }

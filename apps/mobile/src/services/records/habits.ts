@@ -1,9 +1,11 @@
 // Every change to a habit, with its rules enforced inside the transaction.
+import { trialOfHabit } from '@life-calendar/coach';
 import {
   changeTerms,
   habitRules,
   hasRoomForHabit,
   latestStart,
+  newTrial,
   pauseOver,
   pauseRules,
   placeAfter,
@@ -18,6 +20,7 @@ import {
   type Pause,
   type Profile,
   type Stretch,
+  type Suggestion,
   type TypedDate,
 } from '@life-calendar/domain';
 import { habitDraftOf } from '../../locales/habitWords';
@@ -30,12 +33,18 @@ import { habitLogTable } from '../database/repositories/habitLogTable';
 import { habitTable } from '../database/repositories/habitTable';
 import { profileTable } from '../database/repositories/profileTable';
 import { suggestionTable } from '../database/repositories/suggestionTable';
+import { trialTable } from '../database/repositories/trialTable';
 import { isClockInDoubt, requireSoundClock } from './wrongClock';
 
 export const listHabits = () => read(habitTable.all);
 
 /** Resolves to whether the change waits until tomorrow, so that today's check-off still counts. */
-async function saveWithTerms(db: Db, now: Now, habit: Habit, change: Partial<Choices>): Promise<boolean> {
+export async function saveWithTerms(
+  db: Db,
+  now: Now,
+  habit: Habit,
+  change: Partial<Choices>,
+): Promise<boolean> {
   const changed = changeTerms(habit, await habitLogTable.checkOffsOf(db, habit.id), change, now.day);
   if (changed !== habit) await requireSoundClock(db, now);
   await habitTable.save(db, changed);
@@ -57,6 +66,10 @@ async function habitsWithRoom(db: Db, now: Now): Promise<Habit[]> {
   return habits;
 }
 
+async function accept(db: Db, suggestionId: string): Promise<Suggestion> {
+  await suggestionTable.setStatus(db, suggestionId, 'accepted');
+  return suggestionTable.get(db, suggestionId);
+}
 /** `suggestionId` is the suggestion that this habit accepts. */
 export function addHabit(draft: HabitDraft, suggestionId?: string): Promise<string> {
   return write(async (db, now) => {
@@ -65,20 +78,49 @@ export function addHabit(draft: HabitDraft, suggestionId?: string): Promise<stri
     const place = placeAfter(await habitsWithRoom(db, now), now.instant);
     const id = newId();
     const period = { from: toIsoDate(now.day), state: 'active' as const, scheduleDays, quota };
-    await habitTable.save(db, withPeriods({ id, ...place, ...details }, [period]));
-    if (suggestionId) await suggestionTable.setStatus(db, suggestionId, 'accepted');
+    const habit = withPeriods({ id, ...place, ...details }, [period]);
+    await habitTable.save(db, habit);
+    if (suggestionId)
+      await trialTable.start(db, now.day, trialOfHabit(habit, await accept(db, suggestionId)));
     return id;
   });
 }
 
-export function editHabit(id: string, change: Partial<HabitDraft>, suggestionId?: string): Promise<boolean> {
+export interface EditCause {
+  /** The suggestion that the edit accepts. */
+  suggestionId?: string;
+  /** The trial that the edit changes, which starts afresh. */
+  trialId?: string;
+}
+
+export function editHabit(
+  id: string,
+  change: Partial<HabitDraft>,
+  { suggestionId, trialId }: EditCause = {},
+): Promise<boolean> {
   return write(async (db, now) => {
     const habit = await habitTable.get(db, id);
     const { scheduleDays, quota, ...details } = valuesOf(habitRules(numberMarks()), {
       ...habitDraftOf(habit),
       ...change,
     });
-    if (suggestionId) await suggestionTable.setStatus(db, suggestionId, 'accepted');
+    const time = details.preferredTime;
+    if (suggestionId && (await accept(db, suggestionId)).kind === 'time')
+      await trialTable.start(db, now.day, {
+        source: 'suggestion',
+        kind: 'time',
+        habitId: id,
+        time,
+        timeBefore: habit.preferredTime,
+      });
+    if (trialId) {
+      const trial = await trialTable.get(db, trialId);
+      const isOver = trial.kind === 'time' && time === null;
+      await trialTable.save(
+        db,
+        isOver ? { ...trial, status: 'ended' } : newTrial(trialId, now.day, { ...trial, time }),
+      );
+    }
     return saveWithTerms(db, now, { ...habit, ...details }, { scheduleDays, quota });
   });
 }

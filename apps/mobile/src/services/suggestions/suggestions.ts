@@ -1,14 +1,14 @@
 // Asking the backend for suggestions, and keeping what the user does with them.
-import type { Suggestion } from '@life-calendar/domain';
+import { admitAnswer } from '@life-calendar/coach';
+import { newSuggestion, type History, type Suggestion } from '@life-calendar/domain';
 import {
   allowanceOn,
   createSuggestionsClient,
-  linkProposals,
+  linkAnswer,
+  prepareRequest,
   REQUESTS_PER_DAY,
   SuggestionsError,
-  unseenProposals,
   type Allowance,
-  type PreparedRequest,
   type SuggestionsClient,
 } from '@life-calendar/suggestions-api';
 import { BACKEND_URL } from '../../constants/build';
@@ -27,8 +27,11 @@ const savedAllowance = deviceValue<Allowance>('allowance');
 
 export const listSuggestions = () => read(suggestionTable.all);
 
-export const setSuggestionStatus = (id: string, status: Suggestion['status']) =>
-  write((db) => suggestionTable.setStatus(db, id, status));
+export const setSuggestionStatus = (
+  id: string,
+  status: Suggestion['status'],
+  reason?: Suggestion['dismissReason'],
+) => write((db) => suggestionTable.setStatus(db, id, status, reason));
 
 export function countRequestsLeft(): Promise<number> {
   return write(async (db, now) => {
@@ -56,9 +59,10 @@ async function refundIfBusy(error: unknown): Promise<never> {
 /** Resolves to the number of new cards. The request is counted before it is sent, so a failure counts too. */
 export async function askForSuggestions(
   client: SuggestionsClient,
-  prepared: PreparedRequest,
+  history: Omit<History, 'moods'>,
   signal: AbortSignal,
 ) {
+  const prepared = prepareRequest(history);
   await writeAsPro(async (db, now) => {
     await requireConsent(db, signal);
     const { day, used } = allowanceOn(await savedAllowance.get(db), now.day);
@@ -66,20 +70,23 @@ export async function askForSuggestions(
     await savedAllowance.set(db, { day, used: used + 1 });
   });
 
-  const proposals = linkProposals(await client.ask(prepared.request, signal).catch(refundIfBusy), prepared);
+  const items = linkAnswer(await client.ask(prepared.request, signal).catch(refundIfBusy), prepared);
 
   return write(async (db, now) => {
     await requireConsent(db, signal);
     const habits = await habitTable.all(db);
     // A habit or goal can be deleted while the request is out.
     const living = new Set([null, ...[...habits, ...(await goalTable.all(db))].map(({ id }) => id)]);
-    const fresh = unseenProposals(proposals, await suggestionTable.all(db), habits).filter(
-      ({ habitId, goalId }) => living.has(habitId) && living.has(goalId),
+    const fresh = admitAnswer(items, {
+      ...history,
+      suggestions: await suggestionTable.all(db),
+      zone: now.zone,
+    }).filter(({ habitId, goalId, cueHabitId }) =>
+      [habitId, goalId, cueHabitId].every((id) => living.has(id)),
     );
-    const createdAt = new Date(now.instant).toISOString();
     await suggestionTable.addAll(
       db,
-      fresh.map((proposal) => ({ ...proposal, id: newId(), status: 'new', createdAt })),
+      fresh.map((proposal) => newSuggestion(proposal, newId(), now.instant)),
     );
     return fresh.length;
   });

@@ -1,4 +1,4 @@
-// A filled, outline or text button.
+// A filled, soft, outline or text button.
 import { ActivityIndicator, type StyleProp, type ViewStyle } from 'react-native';
 import { opacity, radius, space, themedStyles, useColors } from '../../../constants/theme';
 import { t } from '../../../locales/translate';
@@ -12,7 +12,7 @@ interface ButtonProps {
   onPress: () => void;
   /** For a screen reader, where the visible label needs its context. */
   spokenLabel?: string;
-  kind?: 'filled' | 'outline' | 'text';
+  kind?: 'filled' | 'soft' | 'outline' | 'text';
   destructive?: boolean;
   icon?: IconName;
   /** Marks a button that will lead to Upgrade. */
@@ -72,6 +72,7 @@ const useStyles = themedStyles((colors) => ({
     borderRadius: radius.sm,
   },
   filled: { backgroundColor: colors.accentFill },
+  soft: { backgroundColor: colors.accentSoft },
   outline: { borderWidth: 1.5, borderColor: colors.accent },
   destructive: { borderWidth: 1.5, borderColor: colors.error },
   text: { paddingHorizontal: space.sm },

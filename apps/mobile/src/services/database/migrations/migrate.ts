@@ -4,9 +4,10 @@ import { firstTables } from './01-firstTables';
 import { goalLinks } from './02-goalLinks';
 import { quotasAndPauses } from './03-quotasAndPauses';
 import { chapters } from './04-chapters';
+import { trials } from './05-trials';
 import type { Migration } from './migration';
 
-export const MIGRATIONS: readonly Migration[] = [firstTables, goalLinks, quotasAndPauses, chapters];
+export const MIGRATIONS: readonly Migration[] = [firstTables, goalLinks, quotasAndPauses, chapters, trials];
 
 export class NewerDatabaseError extends Error {}
 

@@ -13,20 +13,31 @@ export const suggestionTable = {
       payload: 'json',
       habitId: 'plain',
       goalId: 'plain',
+      cueHabitId: 'plain',
       status: 'plain',
+      dismissReason: 'plain',
       createdAt: 'plain',
     },
     order: 'createdAt DESC, rowid',
   }),
 
-  async setStatus(db: Db, id: string, status: Suggestion['status']): Promise<void> {
-    await db.runAsync('UPDATE suggestions SET status = ? WHERE id = ?', [status, id]);
+  async setStatus(
+    db: Db,
+    id: string,
+    status: Suggestion['status'],
+    reason: Suggestion['dismissReason'] = null,
+  ): Promise<void> {
+    await db.runAsync('UPDATE suggestions SET status = ?, dismissReason = ? WHERE id = ?', [
+      status,
+      reason,
+      id,
+    ]);
   },
 
-  /** A turned-down new habit is kept, since that idea must not return. */
+  /** A saved card is kept to say why it no longer applies, and a turned-down idea so that it does not return. */
   async removeAbout(db: Db, habitId: string): Promise<void> {
     await db.runAsync(
-      `DELETE FROM suggestions WHERE habitId = ? AND (kind <> 'complementary_habit' OR status = 'new')`,
+      `DELETE FROM suggestions WHERE habitId = ? AND status <> 'saved' AND (kind <> 'complementary_habit' OR status = 'new')`,
       habitId,
     );
   },

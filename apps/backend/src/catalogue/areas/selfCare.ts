@@ -107,7 +107,6 @@ export const selfCare: WrittenArea = {
         bigger: 'Sunscreen on face, neck and hands',
         days: 7,
         cue: 'morning',
-        place: 'near',
       },
       links: {
         skincare: 'It is the evening half of looking after skin.',

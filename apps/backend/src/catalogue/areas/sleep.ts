@@ -154,7 +154,7 @@ export const sleep: WrittenArea = {
       offer: {
         name: 'Screens off at night',
         action: '20 minutes without screens',
-        minutes: 5,
+        minutes: 20,
         smaller: { action: '5 minutes without screens', minutes: 5 },
         bigger: '40 minutes without screens before bed',
         days: 7,

@@ -54,7 +54,13 @@ export async function tour(app: App, visit: (screen: string) => Promise<unknown>
   await stop('Day Detail', 'Yesterday');
   await app.tap('Close');
 
-  await visitTabs('full', { Insights: 'From your history', Habits: /done today/ });
+  await visitTabs('full', { Insights: 'One thing for this week' });
+  await app.choose('Patterns');
+  await stop('Patterns', 'More than chance');
+  await stopAndReturn(/^Plan for/, 'Plan', 'Your plan');
+  await app.choose('Trends');
+  await stop('Trends', 'Year by year');
+  await visitTabs('full', { Habits: /done today/ });
   await app.press(app.button(/^Open /).first());
   await stop('Habit page', 'In all');
   await stopAndReturn('Pause', 'Pause', 'For how long');

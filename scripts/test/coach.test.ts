@@ -7,9 +7,9 @@ import { withEngine } from '../../apps/backend/test/engine';
 import { currentRegion, setRegion } from '../../apps/mobile/src/locales/region';
 import { recordsOf, stored } from '../../packages/coach/test/support';
 import { created, goal, milestone, through } from '../../packages/domain/test/builder';
-import { faultsOf } from '../coachEval/checker';
-import { ledgerOf } from '../coachEval/ledger';
-import * as people from '../coachEval/people';
+import { faultsOf } from '../eval/coach/checker';
+import * as people from '../eval/coach/people';
+import { ledgerOf } from '../eval/ledger';
 import { reportedCards } from '../support/reportedCards';
 
 const engine = withEngine();

@@ -28,7 +28,8 @@ const backup = {
   habits: [...sample.habits].reverse(),
   habitLogs: [...done('habit-0', 11, 12, 13, 15), ...done('habit-1', 12, 13)],
 };
-const json = runAtOnce(writeBackup(backup, verifiedEntitlement(NO_SUBSCRIPTION, 0)));
+const jsonOf = (records) => runAtOnce(writeBackup(records, verifiedEntitlement(NO_SUBSCRIPTION, 0)));
+const json = jsonOf(backup);
 
 /** Saves the files, and names them as npm would: relative to where it was called. */
 function report(options: string[], files: Record<string, string | Uint8Array>, zone = 'UTC') {
@@ -76,7 +77,7 @@ test('prints a line for each file, the same for a zip and in another zone', asyn
 });
 
 test('words each finding', () => {
-  const long = writeBackup(sampleBackup({ today: toDay(TODAY) }), verifiedEntitlement(NO_SUBSCRIPTION, 0));
+  const long = jsonOf(sampleBackup({ today: toDay(TODAY) }));
   const [{ insights }] = report(['--today', TODAY], { 'long.json': long }).lines;
   expect(insights).toContainEqual(
     expect.objectContaining({

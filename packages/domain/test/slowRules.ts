@@ -34,7 +34,7 @@ export function datesBetween(first: string, last: string) {
 }
 
 /** The period under which the habit is active and not skipped on a date, if it is. */
-function activePeriod({ periods, done, skipped }: SlowHabit, date: string) {
+export function activePeriod({ periods, done, skipped }: SlowHabit, date: string) {
   if (skipped.includes(date)) return null;
   const period = periods.filter(({ from }) => from <= date).pop();
   if (period)

@@ -1,19 +1,15 @@
 // What each rule claims about a history, in a form that can be scored.
-import {
-  everyDay,
-  firstDayOf,
-  gapBetween,
-  isDoneOn,
-  isMissedOn,
-  rateBetween,
-  rateByWeekday,
-  WEEKDAYS,
-  type History,
-  type Rate,
-} from '@life-calendar/domain';
+import { rateByWeekday, sumRates, type History } from '@life-calendar/domain';
 import { findingsOf, type FindingType } from '../src';
-import { moodGroup } from '../src/moodGroups';
-import { countInto } from '../src/stretches';
+import { idsOf } from '../src/compose';
+import { linkOfPair } from '../src/patterns/pairLinks';
+import { patternScopeOf, scopeOf } from '../src/scope';
+import { fisherMidP } from '../src/statistics/fisher';
+import { chanceOfLink, linkBetween, type Link } from '../src/statistics/link';
+import { linkWithMood } from '../src/statistics/mood';
+import { aDayLater } from '../src/statistics/series';
+import { bestSplit } from '../src/statistics/split';
+import { testableWeekdays } from '../src/statistics/weekdays';
 
 export interface Claim {
   type: FindingType;
@@ -31,50 +27,48 @@ export const testedRule: Rule = (history) =>
       weekdays: finding.type === 'weekday' ? finding.counts.weekdays : undefined,
     }));
 
-function widest(candidates: (Claim & { gap: number })[]): Claim[] {
-  return candidates
-    .filter(({ gap }) => gap > 0)
-    .sort((a, b) => b.gap - a.gap)
-    .slice(0, 1);
-}
+const USUAL_P = 0.05;
 
-/** Names the widest gap of each kind, with no test against chance. */
-export const naiveRule: Rule = ({ tracks, moods, today }) => {
-  const from = Math.max(firstDayOf(tracks), today - 364);
-  const middle = (from + today) >> 1;
-  const days = everyDay(from, today);
-  const weekdays = tracks.flatMap((track) => {
-    const rates = rateByWeekday([track], from, today);
-    const overall = rateBetween([track], from, today);
-    return WEEKDAYS.filter((weekday) => rates[weekday]!.due > 0).map((weekday) => ({
-      type: 'weekday' as const,
-      habitIds: [track.habit.id],
-      weekdays: [weekday],
-      gap: gapBetween(overall, rates[weekday]!),
-    }));
+/** The same tests, each at p < 0.05 with no correction for how many are run. */
+export const uncorrectedRule: Rule = (history) => {
+  const {
+    alive,
+    reviews: [review],
+  } = patternScopeOf(scopeOf(history));
+  const tested = alive.flatMap((track, index) => {
+    const habitIds = [track.habit.id];
+    const byWeekday = rateByWeekday([track], review.yearFrom, review.day);
+    const chanceOf = (link: Link | null) => (link ? chanceOfLink(link) : 1);
+    const yesterday = aDayLater(review.residualOf(track));
+    return [
+      ...testableWeekdays(byWeekday).map((weekday) => ({
+        type: 'weekday' as const,
+        habitIds,
+        weekdays: [weekday],
+        p: fisherMidP(byWeekday[weekday]!, sumRates(byWeekday.filter((_, other) => other !== weekday))),
+      })),
+      { type: 'shift' as const, habitIds, p: bestSplit(review.seriesOf(track))?.p },
+      { type: 'mood' as const, habitIds, p: linkWithMood(review.yearOf(track), review.yearOfMoods)?.p },
+      {
+        type: 'nextDay' as const,
+        habitIds,
+        p: linkWithMood(aDayLater(review.yearOf(track)), review.yearOfMoods)?.p,
+      },
+      ...alive
+        .slice(index + 1)
+        .map((other) => ({
+          type: 'pair' as const,
+          habitIds: idsOf([track, other]),
+          p: chanceOf(linkOfPair([track, other], review)),
+        })),
+      ...alive
+        .filter((other) => other !== track)
+        .map((other) => ({
+          type: 'nextDay' as const,
+          habitIds: idsOf([track, other]),
+          p: chanceOf(linkBetween(yesterday, review.residualOf(other))),
+        })),
+    ];
   });
-  const shifts = tracks.map((track) => ({
-    type: 'shift' as const,
-    habitIds: [track.habit.id],
-    gap: Math.abs(gapBetween(rateBetween([track], from, middle), rateBetween([track], middle + 1, today))),
-  }));
-  const pairs = tracks.flatMap((lead, index) =>
-    tracks.slice(index + 1).map((follower) => {
-      const withLead: Rate = { done: 0, due: 0 };
-      const withoutLead: Rate = { done: 0, due: 0 };
-      for (const day of days)
-        countInto(isDoneOn(lead, day) ? withLead : withoutLead, isDoneOn(follower, day));
-      const habitIds = [lead.habit.id, follower.habit.id];
-      return { type: 'pair' as const, habitIds, gap: gapBetween(withLead, withoutLead) };
-    }),
-  );
-  const moodGaps = tracks.map((track) => {
-    const meanWhen = (isOn: typeof isDoneOn) => moodGroup(moods, from, today, (day) => isOn(track, day)).mean;
-    return {
-      type: 'mood' as const,
-      habitIds: [track.habit.id],
-      gap: meanWhen(isDoneOn) - meanWhen(isMissedOn),
-    };
-  });
-  return [weekdays, shifts, pairs, moodGaps].flatMap(widest);
+  return tested.filter(({ p = 1 }) => p < USUAL_P);
 };

@@ -2,14 +2,17 @@
 import {
   buildTrack,
   HABIT_PALETTE,
+  startOfWeek,
   toDay,
   toIsoDate,
   weekdayOf,
   WEEKDAYS,
+  weeklySchedule,
   withPeriods,
   type CheckOffs,
   type Day,
   type History,
+  type Quota,
   type Track,
 } from '@life-calendar/domain';
 import { seededRandom, type Random } from '@life-calendar/domain/sample';
@@ -21,6 +24,8 @@ export interface Traits {
   holidays?: boolean;
   /** Each habit is due on three weekdays. */
   threeDays?: boolean;
+  /** Every other habit is on a weekly quota, and half of those stop once it is met. */
+  quotas?: boolean;
   /** Rates and mood wander over months, each on its own. */
   drift?: boolean;
   /** Strong drift, rare habits, abandoned ones, and weekends off that come and go. */
@@ -28,7 +33,7 @@ export interface Traits {
   /** Check-offs carry a time of day. */
   timed?: boolean;
   /** Always on the first habit; a pair is the first two. */
-  effect?: 'weekday' | 'shift' | 'pair' | 'mood' | 'goodDays';
+  effect?: 'weekday' | 'shift' | 'pair' | 'nextDay' | 'mood' | 'nextDayMood' | 'goodDays';
 }
 
 export const PLANTED_WEEKDAY = 5;
@@ -105,12 +110,13 @@ export function trackOf(
   today: Day,
   scheduleDays: number[],
   checkOffs: CheckOffs,
+  quota: Quota | null = null,
 ): Track {
   const from = toIsoDate(first);
   const id = habitIdAt(index);
   const details = { id, name: id, color: HABIT_PALETTE[0], preferredTime: null, goalId: null };
   const habit = withPeriods({ ...details, createdAt: `${from}T00:00:00Z` }, [
-    { from, state: 'active', scheduleDays },
+    { from, state: 'active', scheduleDays, quota },
   ]);
   return buildTrack(habit, checkOffs, today);
 }
@@ -141,6 +147,7 @@ export function simulatePerson(seed: number, traits: Traits): History {
     if (index === 0 && effect === 'weekday') return weekdayOf(day) === PLANTED_WEEKDAY ? 0.35 : 0.8;
     if (index === 0 && effect === 'shift') return nth < days / 2 ? 0.8 : 0.45;
     if (index === 1 && effect === 'pair') return firstHabitDone.has(day) ? 0.75 : 0.45;
+    if (index === 1 && effect === 'nextDay') return firstHabitDone.has(day - 1) ? 0.75 : 0.45;
     return effect === 'goodDays' ? 0.6 + goodness[nth]! : null;
   };
 
@@ -149,24 +156,31 @@ export function simulatePerson(seed: number, traits: Traits): History {
     const chanceOn = ordinaryChance(random, traits);
     const draw = luck(random);
     const usualMinute = between(random, 420, 1260);
+    const quota =
+      traits.quotas && index % 2 === 0 ? weeklySchedule(2 + Math.floor(random() * 4), 1).quota : null;
+    const stopsAt = quota && random() < 0.5 ? quota.times : null;
+    const hasStopped = (day: Day) =>
+      stopsAt !== null && (checkOffs.days.at(-stopsAt) ?? -Infinity) >= startOfWeek(day, 1);
     const checkOffs = { days: [] as Day[], minutes: [] as (number | null)[], skips: [] };
     for (let nth = 0, day = first; nth < days; nth++, day++) {
       const chance = plantedChance(index, nth, day) ?? chanceOn(nth, day);
-      if (!scheduleDays.includes(weekdayOf(day)) || draw() >= chance || away.has(nth)) continue;
+      if (!scheduleDays.includes(weekdayOf(day)) || draw() >= chance || away.has(nth) || hasStopped(day))
+        continue;
       checkOffs.days.push(day);
       checkOffs.minutes.push(
         traits.timed ? Math.round(usualMinute + 50 * normal(random) + 1440) % 1440 : null,
       );
       if (index === 0) firstHabitDone.add(day);
     }
-    return trackOf(index, first, today, scheduleDays, checkOffs);
+    return trackOf(index, first, today, scheduleDays, checkOffs, quota);
   });
 
   const moods = new Map<Day, number>();
   const temper = wander(random, 0.3);
   const season = wander(random, 1 - 1 / DRIFT_DAYS);
   for (let nth = 0, day = first; nth < days; nth++, day++) {
-    const planted = effect !== 'mood' ? 0 : firstHabitDone.has(day) ? 0.4 : -0.6;
+    const lag = effect === 'mood' ? 0 : effect === 'nextDayMood' ? 1 : null;
+    const planted = lag === null ? 0 : firstHabitDone.has(day - lag) ? 0.4 : -0.6;
     const slow = traits.drift || traits.erratic ? 0.6 * season() : 0;
     const mood = Math.round(3.2 + planted + slow + (away.has(nth) ? 0.7 : 0) + 0.9 * temper());
     if (random() < MOOD_LOGGED_SHARE) moods.set(day, Math.min(5, Math.max(1, mood)));

@@ -31,8 +31,8 @@ export function rotated(history: History, random: Random): Rotation {
   const turnMood = turnOf(MOODS_ID, Math.min(today, ...history.moods.keys()));
   const moods = new Map([...history.moods].map(([day, mood]) => [turnMood(day), mood]));
 
-  function isInStep({ type, habitIds }: Claim): boolean {
-    const [first, ...others] = (type === 'mood' ? [...habitIds, MOODS_ID] : habitIds).map((id) =>
+  function isInStep({ habitIds }: Claim): boolean {
+    const [first, ...others] = (habitIds.length === 1 ? [...habitIds, MOODS_ID] : habitIds).map((id) =>
       movesById.get(id)!,
     );
     return first!.some((move) => others.every((moves) => moves.includes(move)));

@@ -5,22 +5,16 @@ import { asOf } from './people';
 
 export const DAYS_WATCHED = 28;
 
-export interface Watch {
-  /** The fewest days for which a card was away before it came back. */
-  shortestAbsence: number;
-  sawPattern: boolean;
-}
-
-export function watchDaily(history: History): Watch {
+/** The fewest days for which a card was away before it came back. */
+export function shortestAbsence(history: History): number {
   const lastSeen = new Map<string, number>();
-  const watch = { shortestAbsence: Infinity, sawPattern: false };
+  let shortest = Infinity;
   for (const day of everyDay(history.today - DAYS_WATCHED + 1, history.today)) {
-    for (const { key, pattern } of findingsOf(asOf(history, day))) {
+    for (const { key } of findingsOf(asOf(history, day))) {
       const daysGone = day - (lastSeen.get(key) ?? day - 1) - 1;
-      if (daysGone > 0) watch.shortestAbsence = Math.min(watch.shortestAbsence, daysGone);
-      watch.sawPattern ||= pattern;
+      if (daysGone > 0) shortest = Math.min(shortest, daysGone);
       lastSeen.set(key, day);
     }
   }
-  return watch;
+  return shortest;
 }

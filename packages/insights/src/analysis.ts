@@ -5,13 +5,16 @@ import { lastYearFindings, monthFindings } from './facts/comparisons';
 import { bestStartFindings, showingUpFindings } from './facts/firstWeeks';
 import { goalPaceFindings } from './facts/goalPace';
 import { latelyFindings } from './facts/lately';
+import { mostRoomFindings } from './facts/mostRoom';
 import { reboundFindings } from './facts/rebound';
 import { streakFindings } from './facts/streaks';
 import { untouchedFindings } from './facts/untouched';
 import { usualTimeFindings } from './facts/usualTime';
+import { welcomeBackFindings } from './facts/welcomeBack';
 import type { Finding } from './finding';
 import { moodLinkOf, type MoodLink } from './moodLink';
 import { moodFindings } from './patterns/mood';
+import { nextDayFindings } from './patterns/nextDay';
 import { pairFindings } from './patterns/pair';
 import { shiftFindings } from './patterns/shift';
 import { weekdayFindings } from './patterns/weekday';
@@ -26,7 +29,7 @@ export interface Analysis {
   waits: Wait[];
 }
 
-const PATTERN_SEARCHES = [weekdayFindings, shiftFindings, pairFindings, moodFindings];
+const PATTERN_SEARCHES = [weekdayFindings, shiftFindings, pairFindings, nextDayFindings, moodFindings];
 const LONG_SEARCHES = [usualTimeFindings, bestStartFindings];
 const QUICK_SEARCHES = [
   streakFindings,
@@ -37,6 +40,7 @@ const QUICK_SEARCHES = [
   monthFindings,
   lastYearFindings,
   showingUpFindings,
+  welcomeBackFindings,
 ];
 
 export function* analyse(history: History): Work<Analysis> {
@@ -50,9 +54,10 @@ export function* analyse(history: History): Work<Analysis> {
     findings.push(...search(scope));
   }
   findings.push(...(yield* latelyFindings(scope, findings)));
-  const moodLink = yield* moodLinkOf({ ...patternScope, tracks: scope.tracks });
+  findings.push(...mostRoomFindings(scope, findings));
+  const moodLink = yield* moodLinkOf(patternScope);
   yield;
-  return { findings: bestFirst(findings), moodLink, waits: waitsOf(scope, moodLink.days) };
+  return { findings: bestFirst(findings, scope.today), moodLink, waits: waitsOf(scope, moodLink.days) };
 }
 
 export const analysisOf = (history: History) => runAtOnce(analyse(history));

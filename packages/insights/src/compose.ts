@@ -4,6 +4,7 @@ import type { FindingOf, FindingType, PatternType } from './finding';
 
 type Parts<Type extends FindingType> = Pick<FindingOf<Type>, 'counts' | 'tone' | 'chart' | 'steps'> & {
   tracks: readonly Track[];
+  winBack?: number;
   /** What tells this news from other news of its type. */
   identity: readonly (string | number)[];
 };
@@ -15,7 +16,7 @@ export function fact<Type extends FindingType>(
   { tracks, identity, ...parts }: Parts<Type>,
 ): FindingOf<Type> {
   const key = [type, ...identity].join(':');
-  return { type, key, pattern: false, habitIds: idsOf(tracks), sureness: 'counted', ...parts };
+  return { type, key, pattern: false, habitIds: idsOf(tracks), sureness: 'counted', winBack: 0, ...parts };
 }
 
 const CLEAR_P = 0.0005;

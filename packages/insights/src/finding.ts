@@ -39,22 +39,39 @@ export interface BarsChart {
 
 export type Chart = ColumnsChart | BarsChart;
 
+/** Any habit might be a medicine, so no step does less of it. `edit` only opens the editor, and is never first. */
 export type NextStep =
-  | { action: 'rest'; habitIds: string[]; weekdays: number[] }
-  | { action: 'keepOnly'; habitIds: string[]; weekdays: number[] }
+  | { action: 'plan'; habitId: string; weekdays: number[] | null }
   | { action: 'remind'; habitId: string; minute: number }
-  | { action: 'archive'; habitId: string }
+  | { action: 'edit'; habitId: string }
   | { action: 'showDays'; days: Day[] };
 
 export type Direction = 'up' | 'down';
 
+export interface MoodCounts {
+  direction: Direction;
+  from: Day;
+  withHabit: MoodGroup;
+  withoutHabit: MoodGroup;
+}
+
 /** Each type's raw counts. They follow the domain's rate rule and run to today, so the grid bears them out. */
 export interface Counts {
-  weekday: { direction: 'hard' | 'strong'; weekdays: number[]; from: Day; onDays: Rate; otherDays: Rate };
+  weekday: {
+    direction: 'hard' | 'seldom' | 'strong';
+    weekdays: number[];
+    from: Day;
+    onDays: Rate;
+    otherDays: Rate;
+  };
   shift: { direction: Direction; before: RatedStretch; after: RatedStretch };
   /** Two habits, the second counted by the first; or all of them, each counted by most of the others. */
   pair: { among: 'two' | 'all'; from: Day; withLead: Rate; withoutLead: Rate };
-  mood: { direction: Direction; from: Day; withHabit: MoodGroup; withoutHabit: MoodGroup };
+  mood: MoodCounts;
+  /** The second habit, or the mood, counted by the first habit's day before. */
+  nextDay: { from: Day; withLead: Rate; withoutLead: Rate } | MoodCounts;
+  mostRoom: { recent: RatedStretch };
+  welcomeBack: { from: Day; checkOffs: number; best: number };
   record: { current: number; best: number; toGo: number };
   longestRun: { current: number; from: Day; previousBest: number };
   rebound: { from: Day; backNextTime: Rate };
@@ -95,9 +112,11 @@ export interface FindingOf<Type extends FindingType> {
   tone: Tone;
   chart: Chart;
   steps: NextStep[];
+  /** The check-offs a week that its plan could win back. */
+  winBack: number;
 }
 
 export type Finding = { [Type in FindingType]: FindingOf<Type> }[FindingType];
 
-export const PATTERN_TYPES = ['weekday', 'shift', 'pair', 'mood'] as const;
+export const PATTERN_TYPES = ['weekday', 'shift', 'pair', 'nextDay', 'mood'] as const;
 export type PatternType = (typeof PATTERN_TYPES)[number];

@@ -11,3 +11,9 @@ export * from './finding';
 export type { MoodLink } from './moodLink';
 export { standoutWeekday, type StandoutWeekday } from './statistics/weekdays';
 export type { Wait } from './waiting';
+
+export { oneThingAmong } from './ranking';
+export * from './week';
+export * from './years';
+
+export { hasPlannedThisWeek } from './plans';

@@ -10,9 +10,8 @@ import {
   type Work,
 } from '@life-calendar/domain';
 import type { Direction, MoodGroup } from './finding';
-import { standingAgainst, withHysteresis } from './hysteresis';
+import { withHysteresis } from './hysteresis';
 import { moodGroup } from './moodGroups';
-import { MOOD_BAR } from './patterns/mood';
 import type { PatternScope } from './scope';
 import { MIN_LINK_DAYS } from './statistics/link';
 import { linkWithMood } from './statistics/mood';
@@ -27,8 +26,6 @@ export interface MoodLink {
   byBand: (MoodGroup & { band: Exclude<Band, 'neutral'> })[];
 }
 
-const LINK_BAR = { p: MOOD_BAR.p, effect: 0.15 };
-
 function correlationOf(points: readonly (readonly [number, number])[]): number | null {
   const meanOf = (term: (x: number, y: number) => number) =>
     points.reduce((sum, point) => sum + term(point[0], point[1]), 0) / points.length;
@@ -38,7 +35,7 @@ function correlationOf(points: readonly (readonly [number, number])[]): number |
   return spread > 1e-12 ? meanOf((x, y) => (x - xMean) * (y - yMean)) / Math.sqrt(spread) : null;
 }
 
-export function* moodLinkOf({ tracks, moods, reviews, today }: PatternScope): Work<MoodLink> {
+export function* moodLinkOf({ plainTracks: tracks, moods, reviews, today }: PatternScope): Work<MoodLink> {
   const from = reviews[0].yearFrom;
   const shares = new Map<Day, number>();
   for (const day of everyDay(reviews.at(-1)!.yearFrom, today - 1)) {
@@ -59,7 +56,7 @@ export function* moodLinkOf({ tracks, moods, reviews, today }: PatternScope): Wo
     if (!link) return null;
     const effect = (link.isUp ? 1 : -1) * (correlation ?? 0);
     const verdict: Direction = link.isUp ? 'up' : 'down';
-    return { verdict, standing: standingAgainst(LINK_BAR, { p: link.p, effect }) };
+    return { verdict, standing: review.standing('moodLink', { p: link.p, effect }) };
   });
 
   const bands = bandsBetween(tracks, from, today - 1);

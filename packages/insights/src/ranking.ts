@@ -1,9 +1,14 @@
 // The order of findings: what matters most first, without two of a kind side by side.
+import { WEEK, type Day } from '@life-calendar/domain';
 import type { Finding, FindingType } from './finding';
+import { lastReviewDay } from './review';
 
 // Worth depends on the type alone, so the order holds while the counts move.
 const WORTH: Record<FindingType, number> = {
+  welcomeBack: 200,
   weekday: 100,
+  nextDay: 94,
+  mostRoom: 48,
   mood: 96,
   shift: 90,
   record: 84,
@@ -45,11 +50,27 @@ function worthAfter(ranked: readonly Finding[], finding: Finding): number {
   );
 }
 
-export function bestFirst(findings: readonly Finding[]): Finding[] {
+const TURN_WEEKS = 3;
+
+/** Each finding steps back in one week out of three, so none leads for three running, with nothing stored. */
+function mayLead({ type, habitIds: [id = ''] }: Finding, today: Day): boolean {
+  const turn = [...id].reduce((sum, letter) => sum + letter.codePointAt(0)!, 0);
+  return type === 'welcomeBack' || (Math.floor(lastReviewDay(today) / WEEK) + turn) % TURN_WEEKS !== 0;
+}
+
+/** The finding whose plan could win back the most check-offs this week. */
+export const oneThingAmong = (findings: readonly Finding[], today: Day): Finding | undefined =>
+  findings
+    .filter((finding) => finding.winBack > 0 && mayLead(finding, today))
+    .sort((a, b) => b.winBack - a.winBack)[0];
+
+export function bestFirst(findings: readonly Finding[], today: Day): Finding[] {
   const left = [...findings];
   const ranked: Finding[] = [];
   while (left.length > 0) {
-    const worths = left.map((finding) => worthAfter(ranked, finding));
+    const worths = left.map((finding) =>
+      ranked.length > 0 || mayLead(finding, today) ? worthAfter(ranked, finding) : 0,
+    );
     ranked.push(...left.splice(worths.indexOf(Math.max(...worths)), 1));
   }
   return ranked;

@@ -1,6 +1,16 @@
 // The history as it stood at the end of a week. Patterns are decided only then, so they hold still in between.
-import { statusOn, WEEK, weekdayOf, type Day, type History, type Track } from '@life-calendar/domain';
+import {
+  firstDayOf,
+  startOfWeek,
+  statusOn,
+  WEEK,
+  type Day,
+  type History,
+  type Track,
+} from '@life-calendar/domain';
 import { breaksBetween } from './breaks';
+import { barAfter, BARS } from './budget';
+import { standingAgainst, type Evidence, type Standing } from './hysteresis';
 import { residualOf } from './statistics/residual';
 import { emptySeries, lastDaysOf, type Series } from './statistics/series';
 
@@ -10,7 +20,7 @@ const LOOK_BACK_DAYS = 78 * WEEK;
 const REVIEWS_KEPT = 4;
 const DRIFT_RADIUS = 2 * WEEK;
 
-function cached<Key, Value>(compute: (key: Key) => Value): (key: Key) => Value {
+export function cached<Key, Value>(compute: (key: Key) => Value): (key: Key) => Value {
   const values = new Map<Key, Value>();
   return (key) => {
     if (!values.has(key)) values.set(key, compute(key));
@@ -34,6 +44,9 @@ export class Review {
     this.yearFrom = day - YEAR_DAYS + 1;
   }
 
+  standing(search: keyof typeof BARS, evidence: Evidence): Standing {
+    return standingAgainst(barAfter(this.day - firstDayOf(this.history.tracks) + 1, search), evidence);
+  }
   private get breaks(): Uint8Array {
     return (this.breakFlags ??= breaksBetween(this.history.tracks, this.from, this.day));
   }
@@ -76,9 +89,11 @@ export class Review {
 
 export type Reviews = readonly [latest: Review, ...earlier: Review[]];
 
+export const lastReviewDay = (today: Day) => startOfWeek(today - 1, 0);
+
 /** The last few Sundays before today. Each does its work only when it is asked. */
 export function reviewsOf(history: History): Reviews {
-  const sunday = history.today - 1 - weekdayOf(history.today - 1);
+  const sunday = lastReviewDay(history.today);
   const weeksAgo = (weeks: number) => new Review(history, sunday - weeks * WEEK);
   return [weeksAgo(0), ...Array.from({ length: REVIEWS_KEPT - 1 }, (_, index) => weeksAgo(index + 1))];
 }

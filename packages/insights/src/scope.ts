@@ -17,6 +17,8 @@ export interface Scope extends History {
   alive: readonly Track[];
   /** Running habits that have had no check-off for weeks. */
   idle: readonly Track[];
+  /** No habit has had a check-off for weeks. That is an absence, and says nothing about any one of them. */
+  isAway: boolean;
   /** In the first four weeks, smaller things are news. */
   isNew: boolean;
 }
@@ -24,6 +26,8 @@ export interface Scope extends History {
 /** What the searches for patterns start from. In its tracks every active, unskipped day of a quota is due. */
 export interface PatternScope extends Scope {
   reviews: Reviews;
+  /** Every habit, under the usual rate rule. */
+  plainTracks: readonly Track[];
 }
 
 const IDLE_DAYS = 3 * WEEK;
@@ -49,11 +53,15 @@ export function isDormant(track: Track): boolean {
 
 export function scopeOf(history: History): Scope {
   const running = history.tracks.filter(isRunning);
-  const idle = running.filter(isDormant);
+  const dormant = running.filter(isDormant);
+  const lastActive = Math.max(...history.tracks.map((track) => lastCheckOff(track) ?? -Infinity));
+  const isAway = dormant.length > 0 && lastActive > -Infinity && history.today - lastActive > IDLE_DAYS;
+  const idle = isAway ? [] : dormant;
   return {
     ...history,
     alive: running.filter((track) => !idle.includes(track)),
     idle,
+    isAway,
     isNew: history.today - firstDayOf(history.tracks) < NEW_DAYS,
   };
 }
@@ -61,5 +69,5 @@ export function scopeOf(history: History): Scope {
 export function patternScopeOf(scope: Scope): PatternScope {
   const tracks = scope.tracks.map(withQuotaDaysDue);
   const alive = tracks.filter((_, index) => scope.alive.includes(scope.tracks[index]!));
-  return { ...scope, tracks, alive, reviews: reviewsOf({ ...scope, tracks }) };
+  return { ...scope, tracks, alive, plainTracks: scope.tracks, reviews: reviewsOf({ ...scope, tracks }) };
 }

@@ -7,15 +7,14 @@ import { MIN_SIDE_DAYS } from './statistics/split';
 import { MIN_WEEKS_FOR_WEEKDAY } from './statistics/weekdays';
 
 export interface Wait {
-  pattern: PatternType;
+  pattern: Exclude<PatternType, 'nextDay'>;
   /** Days of history; for `mood`, days with a mood. */
   have: number;
   need: number;
 }
 
-export function waitsOf({ alive, today }: Scope, moodDays: number): Wait[] {
-  // Habits are oldest first, but one that was filled in backwards may have the longer history.
-  const [longest = 0, second = 0] = alive.map(({ start }) => today - start + 1).sort((a, b) => b - a);
+export function waitsOf({ tracks, today }: Scope, moodDays: number): Wait[] {
+  const [longest = 0, second = 0] = tracks.map(({ start }) => today - start + 1).sort((a, b) => b - a);
   const waits: Wait[] = [
     { pattern: 'weekday', have: longest, need: MIN_WEEKS_FOR_WEEKDAY * WEEK },
     { pattern: 'pair', have: second, need: MIN_LINK_DAYS },

@@ -4,6 +4,7 @@ import { findingsOf, type FindingOf, type FindingType } from '@life-calendar/ins
 import { factWords } from './findings/facts';
 import { patternWords } from './findings/patterns';
 import { habitNames, type Naming, type Sentences, type Wording } from './findings/phrases';
+import { stepLabel } from './findings/steps';
 
 const WORDINGS: { [Type in FindingType]: Wording<Type> } = { ...patternWords, ...factWords };
 
@@ -17,12 +18,20 @@ export interface ReportedFinding {
   habits: string[];
   text: string;
   evidence: string;
+  steps: string[];
 }
 
 export function reportedFindings(history: History): ReportedFinding[] {
   return findingsOf(history).map((finding) => {
     const { type, pattern, habitIds } = finding;
     const { text, evidence } = sentencesOf(finding, history);
-    return { type, pattern, habits: habitNames(habitIds, history), text, evidence };
+    return {
+      type,
+      pattern,
+      habits: habitNames(habitIds, history),
+      text,
+      evidence,
+      steps: finding.steps.map((step) => stepLabel(step, finding, history)),
+    };
   });
 }

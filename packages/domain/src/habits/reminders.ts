@@ -6,7 +6,7 @@ import { quotaProgressOn } from '../history/quotas';
 import { isUndoneOn, statusOn } from '../history/status';
 import { buildTrack, isRunning, type Track } from '../history/tracks';
 import { LIMITS } from '../input/limits';
-import { planOn } from '../trials/trial';
+import { planOn, standingPlans } from '../trials/trial';
 
 export interface Reminder {
   day: Day;
@@ -38,8 +38,7 @@ function remindersOn({ tracks, trials }: Reminded, day: Day, zone: string): Remi
 }
 
 function timedTracks({ tracks, trials }: Reminded): Track[] {
-  const hasTimedPlan = (id: string) =>
-    trials.some(({ kind, habitId, time }) => kind === 'plan' && habitId === id && time);
+  const hasTimedPlan = (id: string) => standingPlans(trials, id).some(({ time }) => time);
   return tracks.filter(
     (track) => isRunning(track) && (track.habit.preferredTime !== null || hasTimedPlan(track.habit.id)),
   );

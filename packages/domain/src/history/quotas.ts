@@ -34,13 +34,13 @@ export function quotaProgressOn(track: Track, day: Day): QuotaProgress | null {
 
 export const hasQuotaDays = (track: Track, from: Day) => quotaSpans(track).some(({ end }) => end >= from);
 
-function remarked(track: Track, change: (mark: number, span: Span) => number): Track {
+function remarked(track: Track, change: (mark: number, span: Span, day: Day) => number): Track {
   const spans = quotaSpans(track);
   if (spans.length === 0) return track;
   const marks = track.marks.slice();
   for (const span of spans) {
     for (let index = span.start - track.start; index <= span.end - track.start; index++)
-      marks[index] = change(marks[index]!, span);
+      marks[index] = change(marks[index]!, span, track.start + index);
   }
   return { ...track, marks: withTodayOpen(marks) };
 }
@@ -54,3 +54,15 @@ export const withQuotaDaysDue = (track: Track) =>
     if (mark === Mark.extra) return Mark.done;
     return mark === Mark.notDue && !isBackfill ? Mark.missed : mark;
   });
+
+/** Without the days that follow a met quota, since resting then says nothing about those weekdays. */
+export function untilQuotaIsMet(track: Track): Track {
+  let windowEnd = -Infinity;
+  let done = 0;
+  return remarked(track, (mark, { quota }, day) => {
+    if (day > windowEnd) [windowEnd, done] = [windowOf(quota!, day).to, 0];
+    if (done >= quota!.times) return Mark.notDue;
+    done += Number(mark === Mark.done);
+    return mark;
+  });
+}

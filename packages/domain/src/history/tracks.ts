@@ -26,9 +26,11 @@ export function buildTrack(habit: Habit, checkOffs: CheckOffs, today: Day): Trac
   return { habit, checkOffs, spans, start, today, marks, streak: streakOf(marks) };
 }
 
-/** The best streak that ended before a day. */
-export const bestStreakBefore = (track: Track, day: Day) =>
-  streakOf(track.marks.subarray(0, day - track.start)).best;
+/** The longest run that lies within the days, both included. */
+export const bestStreakBetween = ({ marks, start }: Track, from: Day, to: Day) =>
+  streakOf(marks.subarray(Math.max(0, from - start), Math.max(0, to + 1 - start))).best;
+
+export const bestStreakBefore = (track: Track, day: Day) => bestStreakBetween(track, track.start, day - 1);
 
 /** Neither archived nor locked. */
 export const isRunning = ({ habit }: Track) => habit.status === 'active' && !isLocked(habit);

@@ -52,18 +52,14 @@ export const planRules = {
 };
 export type PlanDraft = Draft<typeof planRules>;
 
+export const standingPlans = (trials: readonly Trial[], habitId: string) =>
+  trials.filter((trial) => trial.kind === 'plan' && trial.habitId === habitId && trial.status !== 'ended');
 /** The plan to show beside a habit, which is only on the days that it is scheduled. */
 export const planBeside = (trials: readonly Trial[], track: Track, day: Day) =>
   isScheduledUnder(termsOn(track, day), day) ? planOn(trials, track.habit.id, day) : undefined;
 /** The plan that stands for a habit on a day. One for that weekday alone comes before one for every day. */
 export function planOn(trials: readonly Trial[], habitId: string, day: Day): Trial | undefined {
-  const plans = trials.filter(
-    (trial) =>
-      trial.kind === 'plan' &&
-      trial.habitId === habitId &&
-      trial.status !== 'ended' &&
-      toDay(trial.startedOn) <= day,
-  );
+  const plans = standingPlans(trials, habitId).filter(({ startedOn }) => toDay(startedOn) <= day);
   return (
     plans.findLast(({ weekdays }) => weekdays?.includes(weekdayOf(day))) ??
     plans.findLast(({ weekdays }) => !weekdays)

@@ -28,14 +28,14 @@ const areComparable = (a: Rate, b: Rate) => Math.min(a.due, b.due) >= MIN_DUE &&
 
 const firstOfMonth = (day: Day) => monthHolding(day).from;
 
-export function monthFindings({ tracks, today }: Scope): Finding[] {
+export function monthFindings({ tracks, today, isAway }: Scope): Finding[] {
   // A month's first week says too little, so the month just ended stands in for it.
   const isUnfinished = today - firstOfMonth(today) >= WEEK;
   const to = isUnfinished ? today : firstOfMonth(today) - 1;
   const from = firstOfMonth(to);
   const later = rated(tracks, from, to);
   const earlier = rated(tracks, firstOfMonth(from - 1), from - 1);
-  if (from - firstDayOf(tracks) < WEEK || !areComparable(later, earlier)) return [];
+  if (isAway || from - firstDayOf(tracks) < WEEK || !areComparable(later, earlier)) return [];
   const { trend, tone } = trendOf(later, earlier);
   return [
     fact('month', {
@@ -49,11 +49,11 @@ export function monthFindings({ tracks, today }: Scope): Finding[] {
   ];
 }
 
-export function lastYearFindings({ tracks, today }: Scope): Finding[] {
+export function lastYearFindings({ tracks, today, isAway }: Scope): Finding[] {
   const lastYear = anniversary(today, -1);
   const recent = rated(tracks, today - YEAR_AGO_DAYS + 1, today);
   const yearAgo = rated(tracks, lastYear - YEAR_AGO_DAYS + 1, lastYear);
-  if (yearAgo.from < firstDayOf(tracks) || !areComparable(recent, yearAgo)) return [];
+  if (isAway || yearAgo.from < firstDayOf(tracks) || !areComparable(recent, yearAgo)) return [];
   const { trend, tone } = trendOf(recent, yearAgo);
   return [
     fact('lastYear', {

@@ -5,9 +5,8 @@ import {
   gapBetween,
   rateBetween,
   shareOf,
-  sumRates,
+  totalCheckOffs,
   type Day,
-  type Track,
   type Work,
 } from '@life-calendar/domain';
 import { rateBars, timeline } from '../charts';
@@ -35,7 +34,7 @@ export function showingUpFindings({ tracks, today, isNew }: Scope): Finding[] {
     fact('showingUp', {
       tracks: [],
       identity: [],
-      counts: { from, days, checkOffs: sumRates(byDay).done },
+      counts: { from, days, checkOffs: tracks.reduce((sum, track) => sum + totalCheckOffs(track), 0) },
       tone: 'working',
       chart: timeline(tracks, from, from, today),
       steps: [showDays(from, today)],
@@ -43,8 +42,8 @@ export function showingUpFindings({ tracks, today, isNew }: Scope): Finding[] {
   ];
 }
 
-function strongestStart(tracks: readonly Track[], to: Day) {
-  const [best] = tracks
+function strongestStart({ alive, tracks }: Scope, to: Day) {
+  const [best] = alive
     .map((track) => ({ track, habit: rateBetween([track], track.start, to) }))
     .filter(({ habit }) => habit.due >= MIN_DAYS)
     .sort((a, b) => gapBetween(b.habit, a.habit));
@@ -57,10 +56,11 @@ function strongestStart(tracks: readonly Track[], to: Day) {
   return { ...best, others, standing };
 }
 
-export function* bestStartFindings({ alive, today, isNew }: Scope): Work<Finding[]> {
+export function* bestStartFindings(scope: Scope): Work<Finding[]> {
+  const { alive, today, isNew } = scope;
   if (!isNew) return [];
   const result = yield* withHysteresis(everyDay(firstDayOf(alive), today).reverse(), (day) =>
-    strongestStart(alive, day),
+    strongestStart(scope, day),
   );
   if (!result) return [];
   const { track, habit, others } = result;

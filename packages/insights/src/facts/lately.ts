@@ -14,6 +14,7 @@ import { timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
+import { leadingWith, planOffer } from '../plans';
 import { lastCheckOff, type Scope } from '../scope';
 import { rated, showDays } from '../stretches';
 import { hasComeBack } from './comeback';
@@ -49,7 +50,7 @@ function compareHalves(track: Track, to: Day, sign: number, isBreak: IsBreak) {
   return { standing };
 }
 
-function findingOf(type: 'slip' | 'lift', track: Track): Finding {
+function findingOf(type: 'slip' | 'lift', track: Track, scope: Scope): Finding {
   const { today, habit } = track;
   // Finished days only, so that both halves are the same length.
   const { recent, before } = halvesOf(track, today - 1);
@@ -60,12 +61,16 @@ function findingOf(type: 'slip' | 'lift', track: Track): Finding {
     counts: { recent, before },
     tone: type === 'slip' ? 'hard' : 'working',
     chart: timeline([track], before.from, recent.from, recent.to),
-    steps: [showDays(recent.from, recent.to)],
+    ...leadingWith(
+      planOffer(scope, type === 'slip' ? [{ track, gap: gapBetween(before, recent) }] : []),
+      showDays(recent.from, recent.to),
+    ),
   });
 }
 
 /** Leaves out a habit that has just come back, and what `told` already says. */
-export function* latelyFindings({ alive, tracks, today }: Scope, told: readonly Finding[]): Work<Finding[]> {
+export function* latelyFindings(scope: Scope, told: readonly Finding[]): Work<Finding[]> {
+  const { alive, tracks, today } = scope;
   const from = today - 2 * LONG_SPAN - HELD_DAYS;
   const breaks = breaksBetween(tracks, from, today - 1);
   // The latest empty days may yet turn out to be a break.
@@ -85,7 +90,7 @@ export function* latelyFindings({ alive, tracks, today }: Scope, told: readonly 
       );
     for (const track of settled.filter((track) => !isTold(track))) {
       const result = yield* withHysteresis(lastDays, (day) => compareHalves(track, day, sign, isBreak));
-      if (result) findings.push(findingOf(type, track));
+      if (result) findings.push(findingOf(type, track, scope));
     }
   }
   return findings;

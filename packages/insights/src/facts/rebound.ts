@@ -17,28 +17,31 @@ import { countInto } from '../stretches';
 
 const WINDOW_DAYS = 12 * WEEK;
 const USUAL_SHARE = 0.6;
-const MIN_MISSES = 5;
-const MIN_FIRST_MISSES = 2;
+/** A handful teaches nothing. */
+const MIN_MISSES = 10;
 
 /** Counts each miss that follows a check-off, by what happened on the next due day. */
 function countRebounds(track: Track, from: Day, backNextTime: Rate): void {
-  let twoBack: CheckStatus = 'notDue';
-  let oneBack: CheckStatus = 'notDue';
-  for (let day = from; day <= track.today; day++) {
+  // Backwards, since the check-off before the earliest miss may lie any way ahead of `from`.
+  let next: CheckStatus = 'notDue';
+  let afterNext: CheckStatus = 'notDue';
+  for (let day = track.today; day >= track.start; day--) {
     const status = statusOn(track, day);
     if (status !== 'done' && status !== 'missed') continue;
-    if (twoBack === 'done' && oneBack === 'missed') countInto(backNextTime, status === 'done');
-    twoBack = oneBack;
-    oneBack = status;
+    if (status === 'done' && next === 'missed' && afterNext !== 'notDue')
+      countInto(backNextTime, afterNext === 'done');
+    if (day < from) return;
+    afterNext = next;
+    next = status;
   }
 }
 
-export function reboundFindings({ alive, today, isNew }: Scope): Finding[] {
-  const from = Math.max(today - WINDOW_DAYS + 1, firstDayOf(alive));
+export function reboundFindings({ tracks, today, isAway }: Scope): Finding[] {
+  const from = Math.max(today - WINDOW_DAYS + 1, firstDayOf(tracks));
   const backNextTime = { done: 0, due: 0 };
-  for (const track of alive) countRebounds(track, from, backNextTime);
+  for (const track of tracks) countRebounds(track, from, backNextTime);
   const { done, due } = backNextTime;
-  if (done === 0 || due < (isNew ? MIN_FIRST_MISSES : MIN_MISSES)) return [];
+  if (isAway || done === 0 || due < MIN_MISSES) return [];
   return [
     fact('rebound', {
       tracks: [],

@@ -1,17 +1,20 @@
 // Running habits that have had no check-off for weeks, in one finding.
-import { firstDayOf, WEEK } from '@life-calendar/domain';
+import { firstDayOf, recentRate, shareOf, WEEK } from '@life-calendar/domain';
 import { timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
+import { leadingWith, planOffer } from '../plans';
 import { idleFrom, lastCheckOff, type Scope } from '../scope';
+import { showDays } from '../stretches';
 
-/** Each gets a button. Once these are archived, the next take their place. */
 const MAX_NAMED = 3;
 const WEEKS_BEFORE = 12;
 const MAX_CHART_WEEKS = 78;
 
-export function untouchedFindings({ idle, today }: Scope): Finding[] {
-  const tracks = [...idle].sort((a, b) => idleFrom(a) - idleFrom(b)).slice(0, MAX_NAMED);
+export function untouchedFindings(scope: Scope): Finding[] {
+  const { idle, today } = scope;
+  // The ones that stopped last are the likeliest to be taken up again.
+  const tracks = [...idle].sort((a, b) => idleFrom(a) - idleFrom(b)).slice(-MAX_NAMED);
 
   if (tracks.length === 0) return [];
   const quietFrom = idleFrom(tracks.at(-1)!);
@@ -20,6 +23,10 @@ export function untouchedFindings({ idle, today }: Scope): Finding[] {
     quietFrom - WEEKS_BEFORE * WEEK,
     today - MAX_CHART_WEEKS * WEEK,
   );
+  const shortfalls = tracks.map((track) => ({
+    track,
+    gap: shareOf(recentRate([track], today, WEEKS_BEFORE * WEEK)),
+  }));
   return [
     fact('untouched', {
       tracks,
@@ -27,7 +34,11 @@ export function untouchedFindings({ idle, today }: Scope): Finding[] {
       counts: { lastDone: tracks.map(lastCheckOff), weeks: Math.floor((today - quietFrom) / WEEK) },
       tone: 'hard',
       chart: timeline(tracks, chartFrom, Math.max(chartFrom, quietFrom), today),
-      steps: tracks.map(({ habit }) => ({ action: 'archive', habitId: habit.id })),
+      ...leadingWith(
+        planOffer(scope, shortfalls),
+        showDays(Math.max(chartFrom, quietFrom), today),
+        ...tracks.map(({ habit }) => ({ action: 'edit', habitId: habit.id }) as const),
+      ),
     }),
   ];
 }

@@ -3,6 +3,7 @@ import {
   firstDayOf,
   gapBetween,
   progressOn,
+  rateBetween,
   shareOf,
   type Day,
   type Rate,
@@ -12,14 +13,13 @@ import {
 import { rateBars } from '../charts';
 import { pattern } from '../compose';
 import type { Finding } from '../finding';
-import { standingAgainst, withSlicedHysteresis } from '../hysteresis';
+import { withSlicedHysteresis } from '../hysteresis';
 import type { Review } from '../review';
 import type { PatternScope } from '../scope';
 import { chanceAbove } from '../statistics/link';
 import { showDays } from '../stretches';
 import { linksAmong, type PairLink } from './pairLinks';
 
-const GOOD_DAYS_BAR = { p: 0.002, effect: 0.15 };
 /** Four habits make six pairs. */
 const MIN_PAIRS = 6;
 const MIN_SHARE_OF_PAIRS = 2 / 3;
@@ -51,33 +51,35 @@ function testGoodDays(tracks: readonly Track[], review: Review, links: readonly 
   const p = chanceAbove(total, Math.max(...links.map(({ freedom }) => freedom)));
   const { withLead, withoutLead } = countsByOthers(tracks, review.yearFrom, review.day);
   if (withLead.due === 0 || withoutLead.due === 0) return null;
-  return { p, standing: standingAgainst(GOOD_DAYS_BAR, { p, effect: gapBetween(withLead, withoutLead) }) };
+  return { p, standing: review.standing('goodDays', { p, effect: gapBetween(withLead, withoutLead) }) };
 }
 
 export function* goodDaysFinding(
   scope: PatternScope,
   latestLinks: readonly PairLink[],
 ): Work<Finding | null> {
-  const { alive, reviews, today } = scope;
+  const { alive, plainTracks, reviews, today } = scope;
+  // The sentence speaks of all habits, so all are counted, whichever were tested.
+  const counted = plainTracks.filter((track) => rateBetween([track], reviews[0].yearFrom, today).due > 0);
   const result = yield* withSlicedHysteresis(reviews, function* (review) {
     return testGoodDays(
-      alive,
+      counted,
       review,
       review === reviews[0] ? latestLinks : yield* linksAmong(alive, review),
     );
   });
   if (!result) return null;
-  const from = Math.max(reviews[0].yearFrom, firstDayOf(alive));
+  const from = Math.max(reviews[0].yearFrom, firstDayOf(counted));
   // Today is left out: until it is over, nobody can tell whether most of it was done.
-  const { withLead, withoutLead } = countsByOthers(alive, from, today - 1);
+  const { withLead, withoutLead } = countsByOthers(counted, from, today - 1);
   yield;
   return pattern('pair', result.p, {
-    tracks: alive,
+    tracks: counted,
     identity: ['all'],
     counts: { among: 'all', from, withLead, withoutLead },
     tone: 'neutral',
     chart: rateBars(withLead, withoutLead),
-    steps: [showDays(from, today, (day) => shareOf(progressOn(alive, day)) > 0.5)],
+    steps: [showDays(from, today, (day) => shareOf(progressOn(counted, day)) > 0.5)],
   });
 }
 

@@ -1,58 +1,33 @@
 // Two habits that get done on the same days, beyond what good days explain.
-import {
-  gapBetween,
-  isDoneOn,
-  isMissedOn,
-  type Day,
-  type Rate,
-  type Track,
-  type Work,
-} from '@life-calendar/domain';
+import { isDoneOn, type Track, type Work } from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { idsOf, pattern } from '../compose';
 import type { Finding } from '../finding';
-import { standingAgainst, withHysteresis } from '../hysteresis';
+import { withHysteresis } from '../hysteresis';
 import type { Review } from '../review';
 import type { PatternScope } from '../scope';
-import { chanceOfLink, MIN_GROUP_DAYS } from '../statistics/link';
-import { countInto, showDays } from '../stretches';
+import { chanceOfLink } from '../statistics/link';
+import { showDays } from '../stretches';
 import { goodDaysFinding, goodDayShare } from './goodDays';
-import { linkOfPair, linksAmong, type Pair } from './pairLinks';
+import { countsByLead, effectOfLead, linkOfPair, linksAmong, type Pair } from './pairLinks';
 
-const PAIR_BAR = { p: 0.008, effect: 0.15 };
 /** No pair that scores under this can be held, so most are spared the full test. */
 const PROMISING_SCORE = 0.6;
-
-function countsByLead([lead, follower]: Pair, from: Day, to: Day) {
-  const withLead: Rate = { done: 0, due: 0 };
-  const withoutLead: Rate = { done: 0, due: 0 };
-  for (let day = from; day <= to; day++) {
-    const isKept = isDoneOn(follower, day);
-    if (!isKept && !isMissedOn(follower, day)) continue;
-    if (isDoneOn(lead, day)) countInto(withLead, isKept);
-    else if (isMissedOn(lead, day)) countInto(withoutLead, isKept);
-  }
-  return { withLead, withoutLead };
-}
 
 function testPair(pair: Pair, review: Review, explained: number, testedPairs: number) {
   const link = linkOfPair(pair, review);
   if (!link) return null;
   const p = chanceOfLink({ ...link, correlation: link.correlation - explained }) * testedPairs;
-  if (standingAgainst(PAIR_BAR, { p, effect: 1 }) === 'dropped') return null;
+  if (review.standing('pair', { p, effect: 1 }) === 'dropped') return null;
 
-  const readings = [pair, [pair[1], pair[0]] as const].map((tracks) => {
-    const { withLead, withoutLead } = countsByLead(tracks, review.yearFrom, review.day);
-    return {
-      tracks,
-      effect: gapBetween(withLead, withoutLead),
-      fewest: Math.min(withLead.due, withoutLead.due),
-    };
-  });
-  if (readings.some(({ fewest }) => fewest < MIN_GROUP_DAYS)) return null;
+  const readings = [pair, [pair[1], pair[0]] as const].map((tracks) => ({
+    tracks,
+    effect: effectOfLead(tracks, review) ?? NaN,
+  }));
+  if (readings.some((reading) => Number.isNaN(reading.effect))) return null;
   const { tracks, effect } = readings.sort((a, b) => b.effect - a.effect)[0]!;
   // The card claims only that the two go together, so its sureness takes no account of good days.
-  return { tracks, p: chanceOfLink(link) * testedPairs, standing: standingAgainst(PAIR_BAR, { p, effect }) };
+  return { tracks, p: chanceOfLink(link) * testedPairs, standing: review.standing('pair', { p, effect }) };
 }
 
 function findingOf(tracks: Pair, p: number, { today, reviews }: PatternScope): Finding {

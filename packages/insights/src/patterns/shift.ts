@@ -9,10 +9,12 @@ import {
   type Track,
   type Work,
 } from '@life-calendar/domain';
+import { BARS } from '../budget';
 import { timeline } from '../charts';
 import { pattern } from '../compose';
 import type { Direction, Finding } from '../finding';
-import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
+import { withHysteresis, type Standing } from '../hysteresis';
+import { leadingWith, planOffer } from '../plans';
 import type { Review } from '../review';
 import type { PatternScope } from '../scope';
 import { lastDaysOf } from '../statistics/series';
@@ -31,7 +33,6 @@ interface Assessment {
   standing: Standing;
 }
 
-const SHIFT_BAR = { p: 0.013, effect: 0.2 };
 /** A change older than this is simply how things are. */
 const NEWS_DAYS = 56 * WEEK;
 /** A change is over once the last four weeks are this far back past the old level. */
@@ -50,7 +51,7 @@ function testChangePoint(track: Track, review: Review, testedHabits: number, fro
   const before = rateBetween([track], from, turn - 1);
   const changeSince = (day: Day) => sign * gapBetween(rateBetween([track], day, review.day), before);
   const effect = Math.min(sign * split.change, changeSince(turn));
-  const standing = standingAgainst(SHIFT_BAR, { p, effect });
+  const standing = review.standing('shift', { p, effect });
   if (standing === 'dropped') return null;
 
   const later = testChangePoint(track, review, testedHabits, turn);
@@ -68,25 +69,42 @@ function testChangePoint(track: Track, review: Review, testedHabits: number, fro
   };
 }
 
-function findingOf(results: readonly Assessment[], today: Day): Finding {
-  const [{ direction, track }] = results as [Assessment];
+/** The days that habits which turned together are counted over, and each one's change between them. */
+function commonGround(results: readonly Assessment[], today: Day) {
   const tracks = results.map((result) => result.track);
   const turn = results.map((result) => result.turn).sort((a, b) => a - b)[results.length >> 1]!;
   const from = Math.max(
     firstDayOf(tracks),
     Math.min(turn - MIN_SIDE_DAYS, Math.max(...results.map((result) => result.from))),
   );
+  const changes = results.map(({ track, direction }) => ({
+    track,
+    gap:
+      (direction === 'up' ? 1 : -1) *
+      gapBetween(rateBetween([track], turn, today), rateBetween([track], from, turn - 1)),
+  }));
+  return { tracks, from, turn, changes };
+}
+
+function findingOf(results: readonly Assessment[], scope: PatternScope): Finding {
+  const [{ direction, track }] = results as [Assessment];
+  const { today } = scope;
+  const { tracks, from, turn, changes } = commonGround(results, today);
   return pattern('shift', Math.min(...results.map(({ p }) => p)), {
     tracks,
     identity: [track.habit.id, direction, toCivil(turn).year],
     counts: { direction, before: rated(tracks, from, turn - 1), after: rated(tracks, turn, today) },
     tone: direction === 'up' ? 'working' : 'hard',
     chart: timeline(tracks, from, turn, today),
-    steps: [showDays(turn, today)],
+    ...leadingWith(planOffer(scope, direction === 'down' ? changes : []), showDays(turn, today)),
   });
 }
 
-export function* shiftFindings({ alive, reviews, today }: PatternScope): Work<Finding[]> {
+export function* shiftFindings(scope: PatternScope): Work<Finding[]> {
+  const { alive, reviews, today } = scope;
+  const canShare = (results: Assessment[]) =>
+    results.length >= MIN_TOGETHER &&
+    commonGround(results, today).changes.every(({ gap }) => gap >= BARS.shift.effect / 2);
   const groups: [Assessment, ...Assessment[]][] = [];
   for (const track of alive) {
     const result = yield* withHysteresis(reviews, (review) =>
@@ -101,7 +119,7 @@ export function* shiftFindings({ alive, reviews, today }: PatternScope): Work<Fi
     else groups.push([result]);
   }
   return groups
-    .flatMap((results) => (results.length >= MIN_TOGETHER ? [results] : results.map((result) => [result])))
+    .flatMap((results) => (canShare(results) ? [results] : results.map((result) => [result])))
     .sort(([a], [b]) => b!.effect - a!.effect)
-    .map((results) => findingOf(results, today));
+    .map((results) => findingOf(results, scope));
 }

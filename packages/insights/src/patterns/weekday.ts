@@ -6,22 +6,24 @@ import {
   rateByWeekday,
   shareOf,
   sumRates,
+  untilQuotaIsMet,
   WEEK,
   weekdayOf,
-  WEEKDAYS,
   type Day,
   type Rate,
   type Track,
   type Work,
 } from '@life-calendar/domain';
+import { BARS } from '../budget';
 import { weekdayColumns } from '../charts';
-import { idsOf, pattern } from '../compose';
-import type { Finding, NextStep } from '../finding';
-import { standingAgainst, withHysteresis, type Standing } from '../hysteresis';
+import { pattern } from '../compose';
+import type { Finding } from '../finding';
+import { withHysteresis, type Standing } from '../hysteresis';
+import { leadingWith, planOffer } from '../plans';
 import type { Review } from '../review';
 import type { PatternScope } from '../scope';
 import { fisherMidP } from '../statistics/fisher';
-import { oddestWeekday, testableWeekdays, WEEKDAY_BAR, type StandoutWeekday } from '../statistics/weekdays';
+import { oddestWeekday, testableWeekdays, type StandoutWeekday } from '../statistics/weekdays';
 import { showDays } from '../stretches';
 
 interface Rhythm {
@@ -36,15 +38,13 @@ const COMPANION_P = 0.005;
 /** A rhythm that these last days no longer show is old news. */
 const LATELY_DAYS = 16 * WEEK;
 
-/** Weekdays that have left the schedule are blank, so a finding goes once its advice is taken. */
-function scheduledRates(tracks: readonly Track[], from: Day, to: Day): Rate[] {
-  const byTrack = tracks.map((track) => ({ track, rates: rateByWeekday([track], from, to) }));
-  return WEEKDAYS.map((weekday) =>
-    sumRates(
-      byTrack.map(({ track, rates }) =>
-        track.habit.scheduleDays.includes(weekday) ? rates[weekday]! : null,
-      ),
-    ),
+/** A day that is done this rarely may well be a choice, and calling it hard would be wrong. */
+const SELDOM_SHARE = 0.1;
+
+/** For testing. Weekdays that have left the schedule are blank, so that nothing is said about them. */
+function scheduledRates(track: Track, from: Day, to: Day): Rate[] {
+  return rateByWeekday([track], from, to).map((rate, weekday) =>
+    track.habit.scheduleDays.includes(weekday) ? rate : { done: 0, due: 0 },
   );
 }
 
@@ -73,7 +73,7 @@ function lowSideOf(byWeekday: readonly Rate[], rising: readonly number[]): numbe
 /** Whether some weekdays, taken together, differ from others. */
 function areApart(byWeekday: readonly Rate[], some: readonly number[], others: readonly number[]): boolean {
   const [a, b] = [sidesOf(byWeekday, some).onDays, sidesOf(byWeekday, others).onDays];
-  return Math.abs(gapBetween(a, b)) >= WEEKDAY_BAR.effect && fisherMidP(a, b) <= COMPANION_P;
+  return Math.abs(gapBetween(a, b)) >= BARS.weekday.effect && fisherMidP(a, b) <= COMPANION_P;
 }
 
 /** Names the fewest days that describe the week, and hard days before strong ones, since they have a remedy. */
@@ -91,45 +91,52 @@ function rhythmAround(byWeekday: readonly Rate[], oddest: StandoutWeekday): Rhyt
   return { direction: oddest.direction, weekdays: [oddest.weekday] };
 }
 
-function testWeekdays(track: Track, { yearFrom, day }: Review, testedHabits: number): Assessment | null {
-  const byWeekday = scheduledRates([track], yearFrom, day);
+function testWeekdays(track: Track, review: Review, testedHabits: number): Omit<Assessment, 'track'> | null {
+  const { yearFrom, day } = review;
+  const byWeekday = scheduledRates(track, yearFrom, day);
   const oddest = oddestWeekday(byWeekday, testedHabits);
   if (!oddest) return null;
   const rhythm = rhythmAround(byWeekday, oddest);
   const effect = effectOf(byWeekday, rhythm);
-  const lately = effectOf(scheduledRates([track], day - LATELY_DAYS + 1, day), rhythm);
+  const lately = effectOf(scheduledRates(track, day - LATELY_DAYS + 1, day), rhythm);
   if (lately <= 0) return null;
-  const standing = standingAgainst(WEEKDAY_BAR, { p: oddest.p, effect });
+  const standing = review.standing('weekday', { p: oddest.p, effect });
   const isFading = standing === 'shown' && lately < effect / 4;
-  return { ...rhythm, track, p: oddest.p, effect, standing: isFading ? 'held' : standing };
+  return { ...rhythm, p: oddest.p, effect, standing: isFading ? 'held' : standing };
 }
 
-/** A schedule change is offered only for days that are mostly missed anyway. */
-function scheduleSteps(tracks: readonly Track[], { direction, weekdays }: Rhythm, from: Day): NextStep[] {
-  const suited = tracks.filter((track) => {
-    if (latestPeriod(track.habit).quota) return false;
-    const { onDays, otherDays } = sidesOf(scheduledRates([track], from, track.today), weekdays);
-    return direction === 'hard' ? shareOf(onDays) < 0.5 : shareOf(otherDays) < 0.25;
-  });
-  if (suited.length === 0) return [];
-  return [{ action: direction === 'hard' ? 'rest' : 'keepOnly', habitIds: idsOf(suited), weekdays }];
+const ratesSince = (tracks: readonly Track[], { reviews, today }: PatternScope) =>
+  rateByWeekday(tracks, reviews[0].yearFrom, today);
+
+function wordFor({ track, direction, weekdays }: Assessment, scope: PatternScope) {
+  const isSeldom = shareOf(sidesOf(ratesSince([track], scope), weekdays).onDays) <= SELDOM_SHARE;
+  return direction === 'hard' && isSeldom ? 'seldom' : direction;
 }
 
-function findingOf(results: readonly Assessment[], { today, reviews }: PatternScope): Finding {
-  const [{ direction, weekdays, track }] = results as [Assessment];
+function findingOf(results: readonly Assessment[], scope: PatternScope): Finding {
+  const [first] = results as [Assessment];
+  const { weekdays, track } = first;
+  const isHard = first.direction === 'hard';
   const tracks = results.map((result) => result.track);
-  const from = Math.max(reviews[0].yearFrom, firstDayOf(tracks));
-  const byWeekday = scheduledRates(tracks, from, today);
+  const from = Math.max(scope.reviews[0].yearFrom, firstDayOf(tracks));
+  const byWeekday = ratesSince(tracks, scope);
+  // A quota is not due on any one weekday, so there is nothing to win back on it.
+  const shortfalls = results.flatMap((result) =>
+    isHard && !latestPeriod(result.track.habit).quota ? { track: result.track, gap: result.effect } : [],
+  );
+  const edits =
+    shortfalls.length === 1 ? [{ action: 'edit', habitId: shortfalls[0]!.track.habit.id } as const] : [];
   return pattern('weekday', Math.min(...results.map(({ p }) => p)), {
     tracks,
     identity: [track.habit.id],
-    counts: { direction, weekdays, from, ...sidesOf(byWeekday, weekdays) },
-    tone: direction === 'hard' ? 'hard' : 'working',
+    counts: { direction: wordFor(first, scope), weekdays, from, ...sidesOf(byWeekday, weekdays) },
+    tone: isHard ? 'hard' : 'working',
     chart: weekdayColumns(byWeekday, weekdays),
-    steps: [
-      ...scheduleSteps(tracks, { direction, weekdays }, from),
-      showDays(from, today, (day) => weekdays.includes(weekdayOf(day))),
-    ],
+    ...leadingWith(
+      planOffer(scope, shortfalls, weekdays),
+      showDays(from, scope.today, (day) => weekdays.includes(weekdayOf(day))),
+      ...edits,
+    ),
   });
 }
 
@@ -137,9 +144,13 @@ export function* weekdayFindings(scope: PatternScope): Work<Finding[]> {
   const { alive, reviews } = scope;
   const byRhythm = new Map<string, Assessment[]>();
   for (const track of alive) {
-    const result = yield* withHysteresis(reviews, (review) => testWeekdays(track, review, alive.length));
-    if (!result) continue;
-    const rhythm = `${result.direction} ${result.weekdays}`;
+    const tested = untilQuotaIsMet(track);
+    const found = yield* withHysteresis(reviews, (review) => testWeekdays(tested, review, alive.length));
+    // The card counts every due day, and must bear itself out.
+    if (!found || effectOf(ratesSince([track], scope), found) < BARS.weekday.effect / 2) continue;
+    const result = { ...found, track };
+    // Habits share a card only if its sentence is true of each.
+    const rhythm = `${wordFor(result, scope)} ${result.weekdays}`;
     byRhythm.set(rhythm, [...(byRhythm.get(rhythm) ?? []), result]);
   }
   const totalEffect = (results: Assessment[]) => results.reduce((sum, { effect }) => sum + effect, 0);

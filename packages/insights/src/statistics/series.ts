@@ -47,3 +47,11 @@ export function laggedProduct(values: ArrayLike<number>, lag: number): number {
   for (let index = lag; index < values.length; index++) sum += values[index]! * values[index - lag]!;
   return sum;
 }
+
+/** Each value moved on by a day, so that it stands beside the next day's. */
+export function aDayLater<Kind extends Series>(series: Kind): Kind {
+  const { values, known } = emptySeries(series.values.length);
+  values.set(series.values.subarray(0, -1), 1);
+  known.set(series.known.subarray(0, -1), 1);
+  return { ...series, values, known };
+}

@@ -14,7 +14,8 @@ export interface StandoutWeekday {
   p: number;
 }
 
-export const WEEKDAY_BAR = { p: 0.012, effect: 0.2 };
+/** For one look that the user asked for. Insights looks every week, and has a stricter one. */
+const WEEKDAY_BAR = { p: 0.012, effect: 0.2 };
 export const MIN_WEEKS_FOR_WEEKDAY = 4;
 
 export const testableWeekdays = (byWeekday: WeekdayRates) =>

@@ -18,6 +18,7 @@ import { LabelledBar } from './LabelledBar';
 interface FindingCardProps {
   finding: Finding;
   naming: Naming;
+  isLeading: boolean;
   onStep: (step: NextStep, text: string) => void;
   onDismiss: () => void;
 }
@@ -26,6 +27,9 @@ const EMOJI: Record<FindingType, string> = {
   weekday: '📅',
   shift: '🧭',
   pair: '🔗',
+  nextDay: '🌅',
+  mostRoom: '🌿',
+  welcomeBack: '👋',
   mood: '🙂',
   record: '🏁',
   longestRun: '🏅',
@@ -50,12 +54,12 @@ const FIGURES = {
   amount: roughly,
 };
 
-function buttonKind({ action }: NextStep, isAlone: boolean) {
-  if (action === 'showDays') return isAlone ? 'outline' : 'text';
-  return action === 'archive' ? 'outline' : 'filled';
+function buttonKind({ action }: NextStep, index: number, isLeading: boolean) {
+  if (index > 0) return 'text';
+  return action === 'showDays' ? 'outline' : isLeading ? 'filled' : 'soft';
 }
 
-export function FindingCard({ finding, naming, onStep, onDismiss }: FindingCardProps) {
+export function FindingCard({ finding, naming, isLeading, onStep, onDismiss }: FindingCardProps) {
   const { type, sureness, tone, chart, steps } = finding;
   const { tones, caption } = useColors();
   const color = tones[TONES[tone]];
@@ -110,7 +114,7 @@ export function FindingCard({ finding, naming, onStep, onDismiss }: FindingCardP
             return (
               <Button
                 key={index}
-                kind={buttonKind(step, steps.length === 1)}
+                kind={buttonKind(step, index, isLeading)}
                 label={label}
                 spokenLabel={t('insights.steps.on', { step: label, text })}
                 onPress={() => onStep(step, text)}

@@ -1,6 +1,7 @@
 // Takes a finding's next step, or dismisses it. Each change offers its undo.
-import { toClockTime, type HabitDraft, type Track } from '@life-calendar/domain';
+import { toClockTime, trackWithId, type Track } from '@life-calendar/domain';
 import type { Finding, NextStep } from '@life-calendar/insights';
+import { useNavigation } from '@react-navigation/native';
 import { timeOf } from '../../locales/findings/phrases';
 import { t } from '../../locales/translate';
 import { offerUndo } from '../../store/feedbackStore';
@@ -30,23 +31,18 @@ export function useNextSteps(
   const attempt = useAttempt();
   const showOnGrid = useShowOnGrid();
   const habitActions = useHabitActions();
-  const tracksOf = (ids: readonly string[]) => tracks.filter(({ habit }) => ids.includes(habit.id));
+  const navigation = useNavigation();
 
-  async function change(
-    ids: readonly string[],
-    changeOf: (track: Track) => Partial<HabitDraft>,
-    message: string,
-  ) {
-    const editAll = (draftOf: typeof changeOf) =>
-      attempt(() =>
-        Promise.all(tracksOf(ids).map((track) => habitActions.edit(track.habit.id, draftOf(track)))),
-      );
-    if (!(await editAll(changeOf))) return;
-    offerUndo(message, () =>
-      editAll(({ habit }) => ({
-        scheduleDays: habit.scheduleDays,
-        preferredTime: habit.preferredTime ?? '',
-      })),
+  async function remind(habitId: string, minute: number): Promise<void> {
+    const before = trackWithId(tracks, habitId)?.habit.preferredTime ?? '';
+    if (
+      !(await attempt(() =>
+        habitActions.edit(habitId, { preferredTime: toClockTime(minute) }, { isFindingStep: true }),
+      ))
+    )
+      return;
+    offerUndo(t('insights.steps.done.remind', { time: timeOf(minute) }), () =>
+      attempt(() => habitActions.edit(habitId, { preferredTime: before })),
     );
   }
 
@@ -61,17 +57,16 @@ export function useNextSteps(
           day: step.days.at(-1),
         });
       }
-      case 'archive':
-        return tracksOf([step.habitId]).forEach((track) => void attempt(() => habitActions.archive(track)));
-      case 'remind': {
-        const message = t('insights.steps.done.remind', { time: timeOf(step.minute) });
-        return void change([step.habitId], () => ({ preferredTime: toClockTime(step.minute) }), message);
-      }
-      default: {
-        const stays = (weekday: number) => step.weekdays.includes(weekday) === (step.action === 'keepOnly');
-        const changeOf = ({ habit }: Track) => ({ scheduleDays: habit.scheduleDays.filter(stays) });
-        return void change(step.habitIds, changeOf, t('insights.steps.done.schedule'));
-      }
+      case 'plan':
+        return navigation.navigate('Plan', {
+          habitId: step.habitId,
+          weekdays: step.weekdays,
+          source: 'finding',
+        });
+      case 'edit':
+        return navigation.navigate('HabitEditor', { habitId: step.habitId });
+      case 'remind':
+        return void remind(step.habitId, step.minute);
     }
   };
 }

@@ -163,6 +163,7 @@ export const trials = {
     onDays: 'on %{days}',
     intro: 'Say what gets in the way, and what you will do then. Your line shows beside “%{name}” %{days}.',
     line: 'Your plan',
+    yours: 'Your plan %{days}',
     shownLine: '🧭 %{line}',
     namedLine: '🧭 %{name}: %{line}',
     lineHint: 'If …, then I …',

@@ -4,16 +4,21 @@ const findings = {
   and: '%{first} and %{last}',
   manyHabits: '%{count} habits',
   sureness: { clear: 'Clear pattern', likely: 'Likely pattern', counted: 'Plain fact' },
+  quotaDays: 'Under a quota, every day that was not skipped or paused counts here.',
+  noCause: 'The two go together. That does not show that one causes the other.',
   weekday: {
     hard: '%{days} are hard for %{habits}',
-    dayOff: 'You usually take %{days} off from %{habits}',
+    seldom: {
+      one: '%{habits} is seldom checked off on %{days}',
+      other: '%{habits} are seldom checked off on %{days}',
+    },
     strong: '%{days} are your best days for %{habits}',
     evidence: {
-      one: 'Checked off on %{onDays} %{days} since %{from}, and on %{otherDays} other days.',
+      one: 'Checked off on %{onDays} %{days} since %{from}, and on %{otherDays} other days, counting days when it was due.',
       other:
         'Since %{from}, %{names} were checked off %{onDays} times on those days, and %{otherDays} times on other days.',
     },
-    hint: 'A rest day counts against neither your streak nor your rate.',
+    hint: 'A plan made ahead helps on such days.',
   },
   shift: {
     up: {
@@ -29,15 +34,28 @@ const findings = {
       other:
         '%{names} were checked off %{after} times since then, against %{before} from %{from} until then.',
     },
-    quotaEvidence:
-      'Checked off on %{after} active days since then, against %{before} from %{from} until then.',
   },
   pair: {
     text: '%{lead} and %{follower} tend to go together',
     evidence:
-      'Since %{from}, %{follower} was checked off on %{withLead} days when %{lead} was, and on %{withoutLead} days when it was not.',
+      'Since %{from}, %{follower} was checked off on %{withLead} days when %{lead} was, and on %{withoutLead} days when it was missed.',
     withLead: 'With %{lead}',
     withoutLead: 'Without it',
+  },
+  nextDay: {
+    text: '%{follower} gets done more often the day after %{lead}',
+    evidence:
+      'Since %{from}, %{follower} was checked off on %{withLead} days after %{lead} was, and on %{withoutLead} days after it was missed.',
+    withLead: 'After %{lead}',
+    withoutLead: 'After a miss',
+  },
+  nextDayMood: {
+    up: 'Your mood is higher the day after you check off %{habits}',
+    down: 'Your mood is lower the day after you check off %{habits}',
+    evidence:
+      'Since %{from}, your mood averaged %{withMean} across %{withDays} days after the habit, and %{withoutMean} across %{withoutDays} days after it was missed.',
+    withHabit: 'After a check-off',
+    withoutHabit: 'After a miss',
   },
   goodDays: {
     text: 'On a good day, your habits get done together',
@@ -50,8 +68,7 @@ const findings = {
     up: 'Your mood is higher on days when you check off %{habits}',
     down: 'Your mood is lower on days when you check off %{habits}',
     evidence:
-      'Since %{from}, your mood averaged %{withMean} across %{withDays} days with the habit, and %{withoutMean} across %{withoutDays} days without.',
-    hint: 'The two go together. That does not show that one causes the other.',
+      'Since %{from}, your mood averaged %{withMean} across %{withDays} days with the habit, and %{withoutMean} across %{withoutDays} days when it was missed.',
     withHabit: 'Checked off',
     withoutHabit: 'Not checked off',
   },
@@ -75,7 +92,8 @@ const findings = {
   rebound: {
     often: 'After a miss, you usually come straight back',
     sometimes: 'The day after a miss is the one to protect',
-    evidence: 'Since %{from}, you were back on the next due day after a first miss %{backNextTime} times.',
+    evidence:
+      'Across all habits since %{from}, you were back on the next due day after a first miss %{backNextTime} times.',
     back: 'Back next time',
     later: 'Took longer',
   },
@@ -129,11 +147,24 @@ const findings = {
   untouched: {
     text: {
       one: '%{habits} has been resting for %{weeks} weeks',
-      other: '%{habits} have been resting for %{weeks} weeks or more',
+      other: '%{names} have been resting for %{weeks} weeks or more',
     },
     lastDone: '%{name} was last checked off on %{day}.',
     neverDone: '%{name} has no check-off yet.',
-    hint: 'Archiving keeps the history and stops the misses. You can restore a habit at any time.',
+    hint: 'One check-off is enough to start again.',
+  },
+  mostRoom: {
+    text: '%{habits} has room to grow',
+    evidence: 'Checked off on %{recent} due days from %{from} to %{to}.',
+    hint: 'It helps to decide ahead what you will do when something gets in the way.',
+  },
+  welcomeBack: {
+    text: 'Welcome back. Your history is all here',
+    evidence: {
+      one: 'You have 1 check-off, for %{habits}.',
+      other: 'You have %{count} check-offs since %{from}, and a best streak of %{best} for %{habits}.',
+    },
+    hint: 'One check-off today is a fine way back in.',
   },
   showingUp: {
     text: {
@@ -153,21 +184,51 @@ const findings = {
 };
 
 const steps = {
-  rest: { one: 'Make %{days} a rest day', other: 'Make %{days} rest days' },
-  keepOnly: 'Schedule only %{days}',
-  forSome: '%{step} for %{habits}',
+  plan: 'Make a plan',
+  planDays: 'Plan for %{days}',
+  forOne: '%{step}: %{name}',
   remind: 'Remind me at %{time}',
-  archive: 'Archive %{name}',
+  edit: 'Edit the habit',
+  editNamed: 'Edit %{name}',
   showDays: 'Show days',
   on: '%{step}: %{text}',
   dismiss: 'Dismiss: %{text}',
   done: {
-    schedule: 'Schedule changed from today.',
     remind: 'Reminder set for %{time}.',
     dismiss: 'Card dismissed.',
   },
 };
 
+const week = {
+  title: 'Your week',
+  soFar: 'Your week so far',
+  earlier: 'Earlier week',
+  later: 'Later week',
+  more: { one: '1 more habit', other: '%{count} more habits' },
+  write: 'Write about this week',
+  headline: {
+    nothingDue: 'Nothing was due',
+    notYet: 'It is just beginning',
+    none: 'A week without check-offs',
+    all: 'All %{due} done',
+    plain: '%{rate} done',
+    wellAbove: '%{rate}, well above your usual',
+    above: '%{rate}, a little above your usual',
+    level: '%{rate}, about your usual',
+    below: '%{rate}, a little under your usual',
+    wellBelow: '%{rate}, a quieter week than usual',
+  },
+  usual: 'Going by the %{weeks} weeks before, your usual is about %{rate}.',
+  none: 'Weeks like that happen, and take nothing from what you did before.',
+  notices: {
+    bestWeek: 'It was your best week since the one of %{since}.',
+    bestWeekEver: 'It was your best week yet.',
+    fullWeek: 'It was your first full week of %{name} since the one of %{since}.',
+    fullWeekEver: 'It was your first full week of %{name}.',
+    gain: '%{name} rose to %{done}, from %{before} the week before.',
+    steadiest: '%{name} held up best, with %{rate}.',
+  },
+};
 const charts = {
   point: '%{label}: %{value}',
   from: 'From %{day}',
@@ -196,6 +257,21 @@ export const insights = {
   emptyHint: 'Add a habit and check it off. Your rate and streaks appear here from the first day.',
   lastDays: 'Last %{count} days',
   ofDue: '%{done} of %{due} due',
+  nothingDue: 'Nothing was due',
+  parts: { label: 'Part of Insights', now: 'Now', patterns: 'Patterns', trends: 'Trends' },
+  oneThing: {
+    title: 'One thing for this week',
+    quiet: 'Nothing new to take on this week.',
+    stillOpen: 'If you have the room, one is still open: %{text}.',
+    planned: 'You have made your plan for this week.',
+  },
+  trying: 'What you are trying',
+  years: {
+    title: 'Year by year',
+    best: 'Best habit: %{name}, %{rate}',
+    longest: 'Longest streak that year: %{length}, for %{name}',
+    moments: '◆ %{titles}',
+  },
   longestNow: 'Longest now',
   noStreak: 'One check-off starts it',
   streaks: 'Current streaks',
@@ -203,6 +279,7 @@ export const insights = {
   inARow: '%{count} in a row',
   history: {
     title: 'From your history',
+    patterns: 'More than chance',
     working: 'Reading your history',
     showMore: 'Show %{count} more',
     showFewer: 'Show fewer',
@@ -229,6 +306,7 @@ export const insights = {
     title: 'Trend',
     weeks: '%{count} weeks',
     caption: '%{rate} done, %{counts}. Each point is a week.',
+    nothingDue: 'Nothing was due in these weeks.',
   },
   extremes: {
     title: 'Best and worst habit',
@@ -262,6 +340,7 @@ export const insights = {
   count: '%{done} of %{due}',
   findings,
   steps,
+  week,
   charts,
   months,
 };

@@ -141,6 +141,26 @@ export const factWords: { [Type in Exclude<FindingType, PatternType>]: Wording<T
     };
   },
 
+  mostRoom: ({ habitIds, counts: { recent } }, naming) => ({
+    text: t('insights.findings.mostRoom.text', subject(habitIds, naming)),
+    evidence: t('insights.findings.mostRoom.evidence', {
+      recent: outOf(recent),
+      from: dated(recent.from, naming.today),
+      to: dated(recent.to, naming.today),
+    }),
+    hint: t('insights.findings.mostRoom.hint'),
+  }),
+
+  welcomeBack: ({ habitIds, counts: { from, checkOffs, best } }, naming) => ({
+    text: t('insights.findings.welcomeBack.text'),
+    evidence: t('insights.findings.welcomeBack.evidence', {
+      ...subject(habitIds, naming),
+      count: checkOffs,
+      best,
+      from: dated(from, naming.today),
+    }),
+    hint: t('insights.findings.welcomeBack.hint'),
+  }),
   showingUp: ({ counts: { from, days, checkOffs } }, { today }) => ({
     text: t('insights.findings.showingUp.text', { done: days.done, count: days.due }),
     evidence: t('insights.findings.showingUp.evidence', { count: checkOffs, from: dated(from, today) }),

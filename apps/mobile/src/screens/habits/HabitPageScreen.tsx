@@ -25,6 +25,7 @@ import { habitFacts } from '../../locales/habitWords';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
 import { HabitFindings } from './HabitFindings';
+import { HabitPlans } from './HabitPlans';
 
 function HabitHistory({ track }: { track: Track }) {
   const navigation = useNavigation();
@@ -94,6 +95,7 @@ export function HabitPageScreen({ navigation, route }: ScreenProps<'Habit'>) {
       <HabitFigures track={track} />
       <HabitHistory track={track} />
       {goal && <GoalCard goal={goal} today={today} />}
+      <HabitPlans habitId={habitId} />
       {isPro && <HabitFindings habitId={habitId} />}
       <RowGroup>
         {pauseOf(habit, today) ? (

@@ -1,68 +1,61 @@
 // Streaks and rates for everyone; findings and trends for Pro.
-import { isRunning, RATE_DAYS, recentRate, type Day, type Track } from '@life-calendar/domain';
+import type { Day, Track } from '@life-calendar/domain';
 import { useNavigation } from '@react-navigation/native';
-import { memo } from 'react';
+import { memo, useState } from 'react';
 import { EmptyState } from '../../components/common/content/EmptyState';
 import { Button } from '../../components/common/controls/Button';
-import { Line } from '../../components/common/layout/Line';
+import { Segments } from '../../components/common/controls/Segments';
 import { Page } from '../../components/common/layout/Page';
 import { Section } from '../../components/common/layout/Section';
-import { FigureTile } from '../../components/insights/FigureTile';
 import { ProPreviewCard } from '../../components/insights/ProPreviewCard';
-import { StreakList } from '../../components/insights/StreakList';
+import { Working } from '../../components/insights/Working';
 import { useFindings, type Reading } from '../../hooks/flows/useFindings';
 import { useWhileFocused } from '../../hooks/flows/useWhileFocused';
 import { useToday } from '../../hooks/queries/clock';
 import { useIsPro } from '../../hooks/queries/entitlement';
 import { useTracks } from '../../hooks/queries/tracks';
-import { formatRate } from '../../locales/formats';
-import { formatNumber } from '../../locales/region';
 import { t } from '../../locales/translate';
-import { FindingsSection } from './FindingsSection';
-import { ProFigures } from './ProFigures';
+import { BasicFigures } from './BasicFigures';
+import { NowPart } from './NowPart';
+import { PatternsPart } from './PatternsPart';
+import { TrendsPart } from './TrendsPart';
 
-const ProSections = memo(function ProSections({ reading }: { reading: Reading | undefined }) {
+interface ViewProps {
+  tracks: readonly Track[];
+  today: Day;
+}
+
+const PARTS = ['now', 'patterns', 'trends'] as const;
+
+const Parts = memo(function Parts({ reading, ...view }: ViewProps & { reading: Reading | undefined }) {
+  const [part, setPart] = useState<(typeof PARTS)[number]>('now');
+  const Later = part === 'patterns' ? PatternsPart : TrendsPart;
   return (
     <>
-      <FindingsSection reading={reading} />
-      {reading && <ProFigures reading={reading} rateDays={RATE_DAYS} />}
+      <Segments
+        label={t('insights.parts.label')}
+        options={PARTS}
+        labelOf={(one) => t(`insights.parts.${one}`)}
+        value={part}
+        onChange={setPart}
+      />
+      {part === 'now' && <NowPart {...view} reading={reading} />}
+      {part !== 'now' && (reading ? <Later reading={reading} /> : <Working />)}
     </>
   );
 });
 
-const ProInsights = () => <ProSections reading={useFindings()} />;
+// Apart from `Parts`, so that a check-off on another tab redraws nothing here.
+const ProView = (view: ViewProps) => <Parts {...view} reading={useFindings()} />;
 
-const Overview = memo(function Overview({ tracks, today }: { tracks: readonly Track[]; today: Day }) {
+const FreeView = memo(function FreeView(view: ViewProps) {
   const navigation = useNavigation();
-  const isPro = useIsPro();
-  const rate = recentRate(tracks, today, RATE_DAYS);
-  const byStreak = tracks.filter(isRunning).sort((a, b) => b.streak.current - a.streak.current);
-  const longest = byStreak.find(({ streak }) => streak.current > 0);
   return (
     <>
-      <Line gap="md">
-        <FigureTile
-          label={t('insights.lastDays', { count: RATE_DAYS })}
-          figure={formatRate(rate)}
-          detail={t('insights.ofDue', { ...rate })}
-        />
-        <FigureTile
-          label={t('insights.longestNow')}
-          figure={longest ? formatNumber(longest.streak.current) : t('common.dash')}
-          detail={longest?.habit.name ?? t('insights.noStreak')}
-        />
-      </Line>
-      {isPro && <ProInsights />}
-      {byStreak.length > 0 && (
-        <Section title={t('insights.streaks')}>
-          <StreakList tracks={byStreak} />
-        </Section>
-      )}
-      {!isPro && (
-        <Section title={t('insights.pro.title')}>
-          <ProPreviewCard onUpgrade={() => navigation.navigate('Upgrade')} />
-        </Section>
-      )}
+      <BasicFigures {...view} />
+      <Section title={t('insights.pro.title')}>
+        <ProPreviewCard onUpgrade={() => navigation.navigate('Upgrade')} />
+      </Section>
     </>
   );
 });
@@ -71,6 +64,7 @@ export function InsightsScreen() {
   const navigation = useNavigation();
   const tracks = useWhileFocused(useTracks());
   const today = useWhileFocused(useToday());
+  const Overview = useIsPro() ? ProView : FreeView;
   return (
     <Page title={t('tabs.Insights')}>
       {tracks.length > 0 ? (

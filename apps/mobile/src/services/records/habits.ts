@@ -91,12 +91,14 @@ export interface EditCause {
   suggestionId?: string;
   /** The trial that the edit changes, which starts afresh. */
   trialId?: string;
+  /** It sets the time that a finding offered, which starts a trial. */
+  isFindingStep?: boolean;
 }
 
 export function editHabit(
   id: string,
   change: Partial<HabitDraft>,
-  { suggestionId, trialId }: EditCause = {},
+  { suggestionId, trialId, isFindingStep }: EditCause = {},
 ): Promise<boolean> {
   return write(async (db, now) => {
     const habit = await habitTable.get(db, id);
@@ -105,9 +107,9 @@ export function editHabit(
       ...change,
     });
     const time = details.preferredTime;
-    if (suggestionId && (await accept(db, suggestionId)).kind === 'time')
+    if (isFindingStep || (suggestionId && (await accept(db, suggestionId)).kind === 'time'))
       await trialTable.start(db, now.day, {
-        source: 'suggestion',
+        source: isFindingStep ? 'finding' : 'suggestion',
         kind: 'time',
         habitId: id,
         time,

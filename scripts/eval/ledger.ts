@@ -1,5 +1,6 @@
 // A person's records, recounted day by day from the raw logs with none of the app's rules.
 import type { Habit } from '@life-calendar/domain';
+import type { Backup } from '@life-calendar/domain/backup';
 import {
   datesBetween,
   isDue,
@@ -9,7 +10,6 @@ import {
   weekday,
   type SlowHabit,
 } from '../../packages/domain/test/slowRules';
-import type { Person } from './people';
 
 export type Recounted = Habit & SlowHabit;
 
@@ -21,17 +21,26 @@ export const weekdaysIn = (words: string) =>
 export const numberIn = (words: string) => Number(words.replace(/[^\d.]/g, ''));
 export const daysApart = (first: string, last: string) => (Date.parse(last) - Date.parse(first)) / 86_400_000;
 
-export function ledgerOf(person: Person, today: string) {
+export type RawRecords = Pick<Backup, 'habits' | 'habitLogs' | 'goals' | 'goalProgress'>;
+
+export function ledgerOf<Records extends RawRecords>(person: Records, today: string) {
+  const datesOf = (habit: Habit, flag: 'done' | 'skipped') =>
+    person.habitLogs
+      .filter((log) => log.habitId === habit.id && log[flag] && log.date <= today)
+      .map((log) => log.date)
+      .sort();
   const habits: Recounted[] = person.habits.map((habit) => ({
     ...habit,
-    done: person.habitLogs.filter((log) => log.habitId === habit.id).map((log) => log.date),
-    skipped: [],
+    done: datesOf(habit, 'done'),
+    skipped: datesOf(habit, 'skipped'),
   }));
-  const lifeOf = (habit: Recounted) => datesBetween(habit.periods[0]!.from, today);
+  const lifeOf = (habit: Recounted) =>
+    datesBetween([habit.periods[0]!.from, habit.done[0] ?? today].sort()[0]!, today);
   return {
     person,
     today,
     habits,
+    lifeOf,
     habit: (name: string) => habits.find((habit) => habit.name === name)!,
     rate: (own: Recounted[], from: string, to = today, isCounted = (_: number) => true) =>
       rate(
@@ -62,4 +71,4 @@ export function ledgerOf(person: Person, today: string) {
   };
 }
 
-export type Ledger = ReturnType<typeof ledgerOf>;
+export type Ledger<Records extends RawRecords = RawRecords> = ReturnType<typeof ledgerOf<Records>>;

@@ -1,21 +1,14 @@
 // Reads a card as a user would. Any name, number, weekday or date that it cannot verify counts as false.
-import { OFFERS } from '../../apps/backend/src/catalogue';
-import { shifted } from '../../packages/domain/test/slowRules';
-import type { reportedCards } from '../support/reportedCards';
-import { CLAIMS, type Scene } from './claims';
-import { weekdaysIn, type Ledger, type Recounted } from './ledger';
+import { OFFERS } from '../../../apps/backend/src/catalogue';
+import { shifted } from '../../../packages/domain/test/slowRules';
+import type { reportedCards } from '../../support/reportedCards';
+import { holds, readClaims } from '../forms';
+import { weekdaysIn, type Ledger, type Recounted } from '../ledger';
+import { FORMS, type Scene } from './claims';
+import type { Person } from './people';
 
 type Card = ReturnType<typeof reportedCards>[number];
 type Offered = { name: string; scheduleDays: number[]; quota: object | null };
-
-function holds(check: () => unknown): boolean {
-  try {
-    return Boolean(check());
-  } catch {
-    // A claim about a record that does not exist.
-    return false;
-  }
-}
 
 function isActive({ periods }: Recounted, today: string): boolean {
   const { state, until } = periods.at(-1)!;
@@ -43,7 +36,7 @@ function scheduleFaults({ accept, chips = [] }: Card, scene: Scene): string[] {
 }
 
 /** What is false on the card, or cannot be checked. */
-export function faultsOf(card: Card, ledger: Ledger): string[] {
+export function faultsOf(card: Card, ledger: Ledger<Person>): string[] {
   const { person, today } = ledger;
   const text = `${card.text}. ${card.reason}`;
   const names = [...text.matchAll(/“([^”]+)”/g)].map(([, name]) => name!);
@@ -71,12 +64,9 @@ export function faultsOf(card: Card, ledger: Ledger): string[] {
     ),
   );
 
-  let unread = text;
-  for (const { pattern, check } of CLAIMS) {
-    for (const [claim, ...parts] of unread.matchAll(pattern))
-      if (!holds(() => check(scene, ...parts))) faults.push(claim);
-    unread = unread.replace(pattern, '');
-  }
+  const claims = readClaims(text, FORMS, scene);
+  let { unread } = claims;
+  faults.push(...claims.untrue);
   // The catalogue's own sentences are about the idea, and say nothing of this person.
   const general = [
     ...sizes,
@@ -88,7 +78,7 @@ export function faultsOf(card: Card, ledger: Ledger): string[] {
 }
 
 /** By the labels of the habits that they began with, and by name for those that they added. */
-export function repeatsOwnHabit({ kind, text, accept }: Card, { person }: Ledger): boolean {
+export function repeatsOwnHabit({ kind, text, accept }: Card, { person }: Ledger<Person>): boolean {
   if (kind !== 'complementary_habit') return false;
   const { name } = accept as Offered;
   const { offer } = [...OFFERS.values()].find(

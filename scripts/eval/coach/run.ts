@@ -12,14 +12,14 @@ import {
 import { pickOne, seededRandom } from '@life-calendar/domain/sample';
 import { linkAnswer, prepareRequest } from '@life-calendar/suggestions-api';
 import { parseArgs } from 'node:util';
-import { startEngine } from '../../apps/backend/src/engine';
-import type { Name, Reading } from '../../apps/backend/src/services/recognise/recogniser';
-import { suggester, type Suggest } from '../../apps/backend/src/services/suggest';
-import { runCommand } from '../support/command';
-import { reportedCards } from '../support/reportedCards';
+import { startEngine } from '../../../apps/backend/src/engine';
+import type { Name, Reading } from '../../../apps/backend/src/services/recognise/recogniser';
+import { suggester, type Suggest } from '../../../apps/backend/src/services/suggest';
+import { runCommand } from '../../support/command';
+import { reportedCards } from '../../support/reportedCards';
+import { ledgerOf } from '../ledger';
 import { answerCards, changeSomething } from './behaviour';
 import { faultsOf, repeatsOwnHabit } from './checker';
-import { ledgerOf } from './ledger';
 import { liveHours, madeUpPerson, recordsOf, type Person } from './people';
 
 const WEEKS = 12;
@@ -148,4 +148,4 @@ async function main(): Promise<void> {
   if (rows.some((row) => !row[3])) process.exitCode = 1;
 }
 
-runCommand(main, 'npx tsx scripts/coachEval/run.ts [--people N] [--seed N]');
+runCommand(main, 'npx tsx scripts/eval/coach/run.ts [--people N] [--seed N]');

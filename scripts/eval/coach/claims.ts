@@ -1,38 +1,27 @@
 // Each form of sentence that a card can hold, and how to tell from the ledger whether it is true.
-import { datesBetween, isDue, shifted } from '../../packages/domain/test/slowRules';
-import { daysApart, numberIn, weekdaysIn, type Ledger, type Recounted } from './ledger';
+import { datesBetween, isDue, shifted } from '../../../packages/domain/test/slowRules';
+import {
+  cameBetween,
+  goalNamed,
+  isAbout,
+  minuteIn,
+  said,
+  timesSince,
+  weeklyAmounts,
+  type Forms,
+} from '../forms';
+import { daysApart, numberIn, weekdaysIn, type Ledger, type Recounted } from '../ledger';
+import type { Person } from './people';
 
 /** `it` is the habit that the card's headline names, `text` is the whole card, and `offeredDays` its chip of weekdays. */
-export interface Scene extends Ledger {
+export interface Scene extends Ledger<Person> {
   it: Recounted;
   text: string;
   offeredDays: number[];
 }
-type Check = (scene: Scene, ...parts: string[]) => unknown;
 
-const SLOTS: Record<string, string> = {
-  NAME: '“([^”]+)”',
-  NUM: '(\\d[\\d,]*(?:\\.\\d+)?)',
-  NTH: '([\\d,]+)(?:st|nd|rd|th)',
-  RATE: '(\\d+ of \\d+)',
-  TIME: '(\\d\\d?:\\d\\d)',
-  DATE: '(\\d+ [A-Z]\\w+(?: \\d{4})?)',
-  WHEN: '(today|tomorrow|on [A-Z]\\w+day|on \\d+ [A-Z]\\w+(?: \\d{4})?)',
-  DAYS: '([A-Z]\\w+days(?:(?:, | and )[A-Z]\\w+days)*)',
-};
-
-const said = ({ done, due }: { done: number; due: number }) => `${done} of ${due}`;
-const minuteIn = (time: string) => numberIn(time.slice(0, -3)) * 60 + numberIn(time.slice(-2));
-const isAbout = (words: string, value: number) =>
-  Math.abs(numberIn(words) - value) <= (value < 100 ? 0.0501 : 0.501);
-const goalNamed = ({ person }: Scene, title: string) =>
-  person.goals.find((goal) => goal.title === title && goal.status === 'open')!;
 const milestoneNamed = ({ person }: Scene, title: string) =>
   person.milestones.find((one) => one.title === title)!;
-const timesSince = ({ person, it }: Scene, from: string) =>
-  person.habitLogs
-    .filter((log) => log.habitId === it.id && log.date >= from)
-    .map((log) => minuteIn(log.time!));
 
 const lately = (s: Scene, habit: Recounted, rate: string, weeks: string) =>
   said(s.rate([habit], shifted(s.today, 1 - 7 * numberIn(weeks)))) === rate;
@@ -51,7 +40,7 @@ function nextYearly({ today }: Scene, date: string): string {
 const isStill = ({ person, it }: Scene, kind: string) =>
   person.trials.some((trial) => trial.habitId === it.id && trial.kind === kind && trial.status === 'running');
 
-const FORMS: Record<string, Check> = {
+export const FORMS: Forms<Scene> = {
   'NAME needs about NUM \\w+ a week to finish by DATE, and you have been adding about NUM': (
     s,
     title,
@@ -59,15 +48,8 @@ const FORMS: Record<string, Check> = {
     due,
     pace,
   ) => {
-    const { target, current, dueDate } = goalNamed(s, title);
-    const added = s.person.goalProgress
-      .filter(({ date }) => date > shifted(s.today, -56))
-      .reduce((sum, { delta }) => sum + delta, 0);
-    return (
-      s.dateOf(due) === dueDate &&
-      isAbout(need, (7 * (target - current)) / daysApart(s.today, dueDate)) &&
-      isAbout(pace, added / 8)
-    );
+    const amounts = weeklyAmounts(s, title, shifted(s.today, -55));
+    return s.dateOf(due) === amounts.dueDate && isAbout(need, amounts.need) && isAbout(pace, amounts.pace);
   },
   'You are at NUM of NUM \\w+ on NAME': (s, current, target, title) =>
     goalNamed(s, title).current === numberIn(current) && goalNamed(s, title).target === numberIn(target),
@@ -107,11 +89,7 @@ const FORMS: Record<string, Check> = {
     from,
     start,
     end,
-  ) => {
-    const times = timesSince(s, s.dateOf(from));
-    const inside = times.filter((minute) => minute >= minuteIn(start) && minute < (minuteIn(end) || 1440));
-    return times.length === numberIn(all ?? some) && inside.length === numberIn(some);
-  },
+  ) => cameBetween(s, some, all ?? some, from, start, end),
   'It is now set for TIME': (s, time) => minuteIn(s.it.preferredTime!) === minuteIn(time),
   'Aim for NAME (?:once|twice|NUM times) a week': (s, name, times = '2') => {
     const { quota, scheduleDays } = s.habit(name).periods.at(-1)!;
@@ -182,11 +160,3 @@ const FORMS: Record<string, Check> = {
       );
     },
 };
-
-export const CLAIMS = Object.entries(FORMS).map(([form, check]) => ({
-  pattern: new RegExp(
-    form.replace(/[A-Z]{3,}/g, (slot) => SLOTS[slot]!),
-    'g',
-  ),
-  check,
-}));

@@ -1,6 +1,7 @@
-// The Pro dashboard: weekdays, trend, best and worst, and mood.
+// The Pro dashboard: weekdays, trend, best and worst, mood, and the years.
 import {
   hasQuotaDays,
+  RATE_DAYS,
   rateByWeekday,
   recentRate,
   WEEK,
@@ -24,20 +25,16 @@ import { ColumnChart } from '../../components/insights/ColumnChart';
 import { ExtremesCard } from '../../components/insights/ExtremesCard';
 import { MoodLinkCard } from '../../components/insights/MoodLinkCard';
 import { TrendLine } from '../../components/insights/TrendLine';
+import { YearCards } from '../../components/insights/YearCards';
 import { space, useColors } from '../../constants/theme';
 import type { Reading } from '../../hooks/flows/useFindings';
 import { outOf } from '../../locales/findings/phrases';
 import { formatRate } from '../../locales/formats';
 import { t } from '../../locales/translate';
 
-interface ProFiguresProps {
-  reading: Reading;
-  rateDays: number;
-}
-
 const WEEKDAY_WEEKS = 12;
 
-export function ProFigures({ reading: { history, moodLink }, rateDays }: ProFiguresProps) {
+export function TrendsPart({ reading: { history, moodLink } }: { reading: Reading }) {
   const { tracks, today } = history;
   const { accentBright } = useColors();
   const chartWidth = usePageWidth() - 2 * (space.lg + 1);
@@ -58,7 +55,9 @@ export function ProFigures({ reading: { history, moodLink }, rateDays }: ProFigu
         />
         <Card>
           <AppText variant="small" tone="caption">
-            {t('insights.trend.caption', { rate: formatRate(overall), counts: outOf(overall) })}
+            {overall.due === 0
+              ? t('insights.trend.nothingDue')
+              : t('insights.trend.caption', { rate: formatRate(overall), counts: outOf(overall) })}
           </AppText>
           <TrendLine weeks={weeklyTrend(tracks, today, weeks)} width={chartWidth} today={today} />
         </Card>
@@ -72,10 +71,13 @@ export function ProFigures({ reading: { history, moodLink }, rateDays }: ProFigu
         </Card>
       </Section>
       <Section title={t('insights.extremes.title')}>
-        <ExtremesCard extremes={extremesOf(tracks, today, rateDays)} days={rateDays} />
+        <ExtremesCard extremes={extremesOf(tracks, today, RATE_DAYS)} days={RATE_DAYS} />
       </Section>
       <Section title={t('insights.mood.title')}>
         <MoodLinkCard link={moodLink} />
+      </Section>
+      <Section title={t('insights.years.title')}>
+        <YearCards history={history} />
       </Section>
     </>
   );

@@ -39,4 +39,5 @@ export * from './suggestions/suggestion';
 export * from './tiers/entitlement';
 export * from './tiers/tiers';
 export * from './trials/trial';
+export * from './work/cached';
 export * from './work/slices';

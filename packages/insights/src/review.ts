@@ -1,5 +1,6 @@
 // The history as it stood at the end of a week. Patterns are decided only then, so they hold still in between.
 import {
+  cached,
   firstDayOf,
   startOfWeek,
   statusOn,
@@ -9,7 +10,7 @@ import {
   type Track,
 } from '@life-calendar/domain';
 import { breaksBetween } from './breaks';
-import { barAfter, BARS } from './budget';
+import { barOn, BARS } from './budget';
 import { standingAgainst, type Evidence, type Standing } from './hysteresis';
 import { residualOf } from './statistics/residual';
 import { emptySeries, lastDaysOf, type Series } from './statistics/series';
@@ -19,14 +20,6 @@ const YEAR_DAYS = 52 * WEEK;
 const LOOK_BACK_DAYS = 78 * WEEK;
 const REVIEWS_KEPT = 4;
 const DRIFT_RADIUS = 2 * WEEK;
-
-export function cached<Key, Value>(compute: (key: Key) => Value): (key: Key) => Value {
-  const values = new Map<Key, Value>();
-  return (key) => {
-    if (!values.has(key)) values.set(key, compute(key));
-    return values.get(key)!;
-  };
-}
 
 export class Review {
   /** The day of each series' first value. */
@@ -45,7 +38,7 @@ export class Review {
   }
 
   standing(search: keyof typeof BARS, evidence: Evidence): Standing {
-    return standingAgainst(barAfter(this.day - firstDayOf(this.history.tracks) + 1, search), evidence);
+    return standingAgainst(barOn(this.day, this.day - firstDayOf(this.history.tracks) + 1, search), evidence);
   }
   private get breaks(): Uint8Array {
     return (this.breakFlags ??= breaksBetween(this.history.tracks, this.from, this.day));

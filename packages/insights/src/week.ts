@@ -3,6 +3,7 @@ import {
   everyDay,
   firstDayOf,
   gapBetween,
+  isTickedOn,
   recentRate,
   shareOf,
   startOfWeek,
@@ -41,6 +42,8 @@ export interface WeekReview extends RatedStretch {
     standing: 'wellAbove' | 'above' | 'level' | 'below' | 'wellBelow';
   } | null;
   rows: RatedHabit[];
+  /** Nothing was checked off, not even on a day when it was not due. */
+  isBlank: boolean;
   notice: Notice | null;
 }
 
@@ -94,7 +97,8 @@ export function reviewOfWeek(tracks: readonly Track[], from: Day): WeekReview {
   const rows = tracks
     .filter((track) => everyDay(from, week.to).some((day) => statusOn(track, day) !== 'notDue'))
     .map((track) => ({ track, rate: weekOf([track], from) }));
-  return { ...week, usual: usualFor(tracks, week), rows, notice: noticeOf(tracks, week, rows) };
+  const isBlank = !rows.some(({ track }) => everyDay(from, week.to).some((day) => isTickedOn(track, day)));
+  return { ...week, isBlank, usual: usualFor(tracks, week), rows, notice: noticeOf(tracks, week, rows) };
 }
 
 /** The first days of the earliest and the latest week to review. The latest is unfinished only for a newcomer. */

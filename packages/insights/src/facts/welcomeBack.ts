@@ -6,7 +6,7 @@ import type { Finding } from '../finding';
 import { lastCheckOff, type Scope } from '../scope';
 import { showDays } from '../stretches';
 
-export function welcomeBackFindings({ tracks, isAway }: Scope): Finding[] {
+export function welcomeBackFindings({ tracks, today, isAway }: Scope): Finding[] {
   if (!isAway) return [];
   const from = firstDayOf(tracks);
   const lastActive = Math.max(...tracks.map((track) => lastCheckOff(track) ?? from));
@@ -18,7 +18,7 @@ export function welcomeBackFindings({ tracks, isAway }: Scope): Finding[] {
       identity: [lastActive],
       counts: { from, checkOffs, best: best.streak.best },
       tone: 'working',
-      chart: timeline(tracks, from, from, lastActive),
+      chart: timeline(tracks, from, from, today),
       steps: [showDays(from, lastActive)],
     }),
   ];

@@ -1,10 +1,10 @@
 // A habit that gets done more often on the day after another.
-import { isDoneOn, type Work } from '@life-calendar/domain';
+import { cached, isDoneOn, type Work } from '@life-calendar/domain';
 import { rateBars } from '../charts';
 import { idsOf, pattern } from '../compose';
 import type { Finding } from '../finding';
 import { withHysteresis } from '../hysteresis';
-import { cached, Review } from '../review';
+import { Review } from '../review';
 import type { PatternScope } from '../scope';
 import { chanceOfLink, linkBetween } from '../statistics/link';
 import type { Residual } from '../statistics/residual';

@@ -5,8 +5,9 @@ import { dated, formatFacts, formatList, formatRate, formatSentences, formatStre
 import { t } from '../translate';
 import { outOf, quoted } from './phrases';
 
-function headlineKey({ done, due, usual, to }: WeekReview, today: Day) {
-  if (done === 0) return to >= today ? 'notYet' : due === 0 ? 'nothingDue' : 'none';
+function headlineKey({ done, due, usual, to, isBlank }: WeekReview, today: Day) {
+  if (done === 0 && to >= today) return 'notYet';
+  if (due === 0 || isBlank) return due === 0 ? 'nothingDue' : 'none';
   return done === due && due > 1 ? 'all' : (usual?.standing ?? 'plain');
 }
 

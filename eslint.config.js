@@ -27,6 +27,7 @@ const WORKSPACES = [
   'apps/mobile',
   'apps/backend',
   'packages/coach',
+  'packages/importers',
   'packages/suggestions-api',
   'packages/insights',
   'packages/domain',

@@ -1,5 +1,7 @@
 // Kills the whole browser amid writes, and checks what the next launch finds.
+import { historyOf } from '@life-calendar/domain';
 import { sampleBackup, seededRandom } from '@life-calendar/domain/sample';
+import { checkOffsCsv } from '@life-calendar/importers';
 import { chromium } from '@playwright/test';
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
@@ -108,5 +110,34 @@ test(`killed ${KILLS} times amid check-offs and restores, it keeps every confirm
     }
   } finally {
     await browser.kill();
+  }
+});
+
+test('killed amid an import, it has all of it or none', async ({ site }, testInfo) => {
+  test.setTimeout(300_000);
+  const whole = sampleBackup({ today: TODAY, habits: 20, days: 3000 });
+  const csv = checkOffsCsv(historyOf(whole, TODAY).tracks);
+  for (const moment of [/^Importing$/, /^Importing: [1-9]\d%/, /is imported/]) {
+    const profile = testInfo.outputPath(`profile-${moment.source.length}`);
+    let browser = await launch(profile, site);
+    try {
+      await browser.app.onboard();
+      await browser.app.chooseImportFile(csv);
+      await expect(browser.app.button('Import')).toBeVisible({ timeout: 30_000 });
+      const reached = browser.app.page.waitForFunction(
+        (source) => new RegExp(`${source}|is imported`, 'm').test(document.body.innerText),
+        moment.source,
+      );
+      await browser.app.tap('Import');
+      await reached;
+      await browser.kill();
+      browser = await launch(profile, site);
+      await browser.app.openMore('Settings');
+      const { habits, habitLogs } = JSON.parse(`${await browser.app.exportFile()}`);
+      const possible = [`20 ${whole.habitLogs.length}`, ...(moment.test('is imported') ? [] : ['0 0'])];
+      expect(possible).toContain(`${habits.length} ${habitLogs.length}`);
+    } finally {
+      await browser.kill();
+    }
   }
 });

@@ -4,8 +4,6 @@ import {
   BANDS,
   bandsBetween,
   historyOf,
-  instantOf,
-  MINUTES_PER_DAY,
   newSuggestion,
   RATE_DAYS,
   recentRate,
@@ -17,7 +15,7 @@ import { readBackup, type Backup } from '@life-calendar/domain/backup';
 import { createSuggestionsClient, linkAnswer, prepareRequest } from '@life-calendar/suggestions-api';
 import { parseArgs } from 'node:util';
 import { reportedFindings } from '../apps/mobile/src/locales/findingWords';
-import { readToday, readUsersFile, reportRefusal, runCommand, ZONE } from './support/command';
+import { noonOn, readToday, readUsersFile, reportRefusal, runCommand, ZONE } from './support/command';
 import { reportedCards } from './support/reportedCards';
 
 const BAND_DAYS = 400;
@@ -31,9 +29,9 @@ async function cardsOf({ suggestions, profile }: Backup, history: History, backe
     prepared.request,
     new AbortController().signal,
   );
-  const arrival = instantOf({ day: history.today, minute: MINUTES_PER_DAY / 2 }, ZONE);
+
   const fresh = admitAnswer(linkAnswer(items, prepared), records).map((proposal) =>
-    newSuggestion(proposal, crypto.randomUUID(), arrival),
+    newSuggestion(proposal, crypto.randomUUID(), noonOn(history.today)),
   );
   return reportedCards({ ...records, suggestions: [...fresh, ...suggestions] });
 }

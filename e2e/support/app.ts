@@ -83,12 +83,27 @@ export class App {
   gridShown = () => expect(this.page.getByTestId('today-ring')).toBeVisible({ timeout: 20_000 });
 
   /** From Onboarding or Settings, up to the question or the refusal. */
-  async chooseBackupFile(content: string | Buffer, name = 'backup.json') {
+  chooseBackupFile = (content: string | Buffer, name = 'backup.json') =>
+    this.chooseFile('Restore from a backup', content, name);
+
+  async chooseFile(button: string, content: string | Uint8Array, name = 'export') {
     const chooser = this.page.waitForEvent('filechooser');
-    await this.tap('Restore from a backup');
+    await this.tap(button);
     await (
       await chooser
     ).setFiles({ name, mimeType: 'application/octet-stream', buffer: Buffer.from(content) });
+  }
+
+  /** From Settings or an empty home, up to the preview or the refusal. */
+  async chooseImportFile(content: string | Uint8Array) {
+    await this.tap(/^Import from another tracker/);
+    await this.chooseFile('Choose a file', content);
+  }
+
+  async confirmImport() {
+    await this.tap('Import');
+    await expect(this.text('Your history is imported.')).toBeVisible({ timeout: 30_000 });
+    await this.gridShown();
   }
 
   async restore(backup: Backup | string | Buffer) {

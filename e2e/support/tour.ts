@@ -1,5 +1,6 @@
 // Walks through every screen, empty and then full, stopping at each.
 import { expect } from '@playwright/test';
+import { DAYLIO, SHEET } from '../../packages/importers/test/files';
 import { backupText, type App } from './app';
 import { daysAgo, fullLife } from './histories';
 
@@ -38,6 +39,17 @@ export async function tour(app: App, visit: (screen: string) => Promise<unknown>
   await app.openMore('Settings');
   await stop('Settings', 'Demo store');
   await stopAndReturn(/^Birth date and lifespan/, 'Profile editor', 'Expected lifespan');
+  await app.tap(/^Import from another tracker/);
+  await stop('Import', 'Bring your history');
+  await app.chooseFile('Choose a file', DAYLIO);
+  await stop('Import preview', 'Your moods');
+  await app.tap('Back');
+  await app.chooseFile('Choose a file', SHEET.replace(/2026-06-1(\d)/g, '$1/5/2026'));
+  await stop('Import question', 'which comes first');
+  await app.choose('The day');
+  await app.tap('Correct the columns');
+  await stopAndReturn(/^Change schedule/, 'Import columns', 'Chosen days');
+  await app.tap('Back');
   await app.chooseBackupFile(backupText(life));
   await stop('Dialog', 'Restore this backup?');
   await app.tap('Restore');

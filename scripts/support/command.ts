@@ -1,5 +1,5 @@
 // What the commands share: the date, the user's files, and the way that they fail.
-import { dateField, localMoment, toDay, type Day } from '@life-calendar/domain';
+import { dateField, instantOf, localMoment, MINUTES_PER_DAY, toDay, type Day } from '@life-calendar/domain';
 import { refuseOversize } from '@life-calendar/domain/backup';
 import { readFile, stat } from 'node:fs/promises';
 import { resolve } from 'node:path';
@@ -14,10 +14,12 @@ export function readToday(typed: string | undefined): Day {
   return toDay(date);
 }
 
-export async function readUsersFile(file: string): Promise<Uint8Array> {
+export const noonOn = (day: Day) => instantOf({ day, minute: MINUTES_PER_DAY / 2 }, ZONE);
+
+export async function readUsersFile(file: string, checkSize = refuseOversize): Promise<Uint8Array> {
   // npm runs scripts from the project's root, wherever it was called.
   const path = resolve(process.env.INIT_CWD ?? '', file);
-  refuseOversize((await stat(path)).size);
+  checkSize((await stat(path)).size);
   return readFile(path);
 }
 

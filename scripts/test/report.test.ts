@@ -1,4 +1,4 @@
-// Runs the report command on generated files.
+// Runs the report and import commands on generated files.
 import { afterAll, expect, test } from '@jest/globals';
 import { NO_SUBSCRIPTION, runAtOnce, toDay, verifiedEntitlement } from '@life-calendar/domain';
 import { writeBackup, zipFile } from '@life-calendar/domain/backup';
@@ -32,11 +32,16 @@ const jsonOf = (records) => runAtOnce(writeBackup(records, verifiedEntitlement(N
 const json = jsonOf(backup);
 
 /** Saves the files, and names them as npm would: relative to where it was called. */
-function report(options: string[], files: Record<string, string | Uint8Array>, zone = 'UTC') {
+function report(
+  options: string[],
+  files: Record<string, string | Uint8Array>,
+  zone = 'UTC',
+  command = 'report',
+) {
   for (const [name, content] of Object.entries(files)) writeFileSync(join(folder, name), content);
   const { status, stdout, stderr } = spawnSync(
     process.execPath,
-    ['--import', 'tsx', 'scripts/report.ts', ...options, ...Object.keys(files)],
+    ['--import', 'tsx', `scripts/${command}.ts`, ...options, ...Object.keys(files)],
     { cwd: join(__dirname, '../..'), env: { ...process.env, INIT_CWD: folder, TZ: zone }, encoding: 'utf8' },
   );
   return {
@@ -116,4 +121,21 @@ test.each([
   [['--today', '2026-02-30', 'a.json'], 2, /--today is not a date: 2026-02-30\nUsage/],
 ])('%j exits with %i and says why', (options, status, message) => {
   expect(report(options, {})).toEqual({ status, stderr: expect.stringMatching(message), lines: [] });
+});
+
+test('the import command prints a backup with the file in it, or the screen’s refusal', () => {
+  const importing = (content) =>
+    report(
+      ['--today', TODAY, '--into'],
+      { 'a.json': json, 'sheet.csv': content },
+      'Pacific/Auckland',
+      'import',
+    );
+  const [merged] = importing('Date,Swim\n2026-06-14,yes\n').lines;
+  expect([merged.habits.at(-1).name, merged.habitLogs.at(-1).date]).toEqual(['Swim', '2026-06-14']);
+  expect(importing(json)).toMatchObject({
+    status: 1,
+    lines: [],
+    stderr: expect.stringContaining('Restore from a backup'),
+  });
 });

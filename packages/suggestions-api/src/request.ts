@@ -1,6 +1,7 @@
 // Builds the request field by field, so that nothing else can slip into it.
 import {
   compareText,
+  cutTo,
   isDoneOn,
   isRunning,
   LIMITS,
@@ -74,7 +75,7 @@ export function prepareRequest(
 
   const hidePeople = personHider(milestones.map((milestone) => milestone.person ?? ''));
   // "someone" can be longer than the name that it hides.
-  const sendable = (text: string, limit: number) => [...hidePeople(text)].slice(0, limit).join('').trim();
+  const sendable = (text: string, limit: number) => cutTo(hidePeople(text), limit);
 
   return {
     request: {

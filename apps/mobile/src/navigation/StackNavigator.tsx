@@ -12,6 +12,7 @@ import { HabitEditorScreen } from '../screens/habits/HabitEditorScreen';
 import { HabitPageScreen } from '../screens/habits/HabitPageScreen';
 import { PauseScreen } from '../screens/habits/PauseScreen';
 import { PlanScreen } from '../screens/habits/PlanScreen';
+import { ImportScreen } from '../screens/imports/ImportScreen';
 import { JournalEditorScreen } from '../screens/journal/JournalEditorScreen';
 import { JournalScreen } from '../screens/journal/JournalScreen';
 import { DayScreen } from '../screens/life/DayScreen';
@@ -74,6 +75,7 @@ export function StackNavigator() {
         <Stack.Screen name="JournalEditor" component={JournalEditorScreen} />
         <Stack.Screen name="Upgrade" component={UpgradeScreen} />
         <Stack.Screen name="Settings" component={SettingsScreen} />
+        <Stack.Screen name="Import" component={ImportScreen} />
         <Stack.Screen name="ProfileEditor" component={ProfileEditorScreen} />
       </Stack.Navigator>
     </NavigationContainer>

@@ -43,6 +43,7 @@ export type StackRoutes = {
   /** `next` is where the user was heading, and goes on to once they have Pro. */
   Upgrade: { next?: Destination } | undefined;
   Settings: undefined;
+  Import: undefined;
   ProfileEditor: undefined;
 };
 

@@ -58,12 +58,19 @@ export function confirmLoss(title: string, message = t('common.cannotUndo'), lab
 }
 
 /** Covers the app with a notice while a long task runs. */
-export async function withProgress<Result>(label: StringKey, task: () => Promise<Result>): Promise<Result> {
+export async function withProgress<Result>(
+  label: StringKey,
+  task: (onProgress: (share: number) => void) => Promise<Result>,
+): Promise<Result> {
   useFeedbackStore.setState({ progress: t(label) });
   try {
     // Lets the notice paint before the task takes the thread.
     await new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
-    return await task();
+    return await task((share) =>
+      useFeedbackStore.setState({
+        progress: t('common.progress', { label: t(label), percent: Math.round(100 * share) }),
+      }),
+    );
   } finally {
     useFeedbackStore.setState({ progress: null });
   }

@@ -3,6 +3,9 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
 
+import { readClock } from '../../src/services/clock/clock';
+import { deviceFiles } from '../../src/services/files/deviceFiles';
+import { openPickedFile, saveImport } from '../../src/services/imports/imports';
 export const sharedFile = () => new File(shareAsync.mock.lastCall[0]);
 
 /** The next pick gives this content. Returns the copy that the picker makes. */
@@ -12,4 +15,11 @@ export function offerToPicker(content: string | Uint8Array) {
   copy.write(content);
   getDocumentAsync.mockResolvedValueOnce({ canceled: false, assets: [{ uri: copy.uri }] });
   return copy;
+}
+
+export async function importFile(content: string | Uint8Array, onProgress?) {
+  const copy = offerToPicker(content);
+  const read = await openPickedFile(await deviceFiles.pick());
+  expect(copy.exists).toBe(false);
+  await saveImport(read({ today: readClock().day }), {}, onProgress);
 }

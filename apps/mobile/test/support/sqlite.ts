@@ -50,14 +50,21 @@ export const setWritesFailing = (isFailing: boolean) => sql(`PRAGMA query_only =
 const connect = () => (connection ??= new engine.Database(file));
 
 class NativeDatabase {
+  constructor(_path, _options, serialized?) {
+    this.serialized = serialized;
+  }
   async initAsync() {
     await loadEngine();
+    this.inMemory = this.serialized && new engine.Database(this.serialized);
+  }
+  async closeAsync() {
+    this.inMemory.close();
   }
   async execAsync(source) {
     connect().exec(source);
   }
   async prepareAsync(native, source) {
-    native.statement = connect().prepare(source);
+    native.statement = (this.inMemory ?? connect()).prepare(source);
   }
 }
 

@@ -2,4 +2,5 @@ export { BackupError, isOversize, refuseOversize, type Backup, type BackupFault 
 export { readBackup } from './read';
 export { goalIdsByTitle, startingDeltaIds } from './upgrade';
 export { writeBackup } from './write';
-export { zipFile } from './zip';
+export { decodeText, opensAnObject, parseJsonObject } from './json';
+export { isZip, unzipFiles, zipFile } from './zip';

@@ -91,7 +91,7 @@ export function pauseOver(habit: Habit, checkOffs: CheckOffs, { from, to }: Stre
     const { state, pause } = choicesOn(period, to);
     const overlaps = period.from <= last && (habit.periods[index + 1]?.from ?? '9999') > first;
     if (!overlaps || state !== 'active' || pause) return [period];
-    const paused = { ...period, state: 'paused', until: last } as const;
+    const paused = periodFrom(toDay(period.from), { ...period, state: 'active', pause: { until: to } });
     return period.from >= first ? [paused] : [period, { ...paused, from: first }];
   });
   if (!reachesBack) return withPeriods(habit, periods);

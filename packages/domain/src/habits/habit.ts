@@ -34,6 +34,8 @@ const periodSchema = z.object({
   until: orNull(dateField),
   /** On a locked period: the habit is paused beneath the lock. */
   keepsPause: z.boolean().default(false),
+  /** An import worked it out, and the next may do so again. */
+  imported: z.boolean().optional(),
   ...scheduleSchema.shape,
 });
 export type Period = z.infer<typeof periodSchema>;

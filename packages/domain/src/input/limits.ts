@@ -16,6 +16,7 @@ export const LIMITS = {
   amount: 1_000_000_000,
   pendingReminders: 60,
   backupMegabytes: 100,
+  import: { megabytes: 40, rows: 500_000, cells: 5_000_000, habits: 1000 },
   /** Any string in a backup, before it is tidied. */
   rawText: 100_000,
   id: 1000,

@@ -60,3 +60,7 @@ export function tidyLine(text: string): string {
 export function compareText(a: string, b: string): number {
   return a < b ? -1 : a > b ? 1 : 0;
 }
+
+/** The first so many code points. */
+export const cutTo = (text: string, limit: number) =>
+  [...text.slice(0, 2 * limit)].slice(0, limit).join('').trim();

@@ -1,4 +1,4 @@
-// The prompt for someone with no habits: a few to start with, or their own.
+// The prompt for someone with no habits: a few to start with, their own, or another tracker's.
 import { View } from 'react-native';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
@@ -11,11 +11,12 @@ interface StarterCardProps {
   disabled: boolean;
   onStart: (name: string) => void;
   onAdd: () => void;
+  onImport: () => void;
 }
 
 const STARTERS = ['walk', 'read', 'stretch', 'water'] as const;
 
-export function StarterCard({ disabled, onStart, onAdd }: StarterCardProps) {
+export function StarterCard({ disabled, onStart, onAdd, onImport }: StarterCardProps) {
   return (
     <Card>
       <View>
@@ -41,6 +42,7 @@ export function StarterCard({ disabled, onStart, onAdd }: StarterCardProps) {
         ))}
         <Button kind="text" label={t('habits.add')} onPress={onAdd} />
       </Line>
+      <Button kind="soft" icon="download" label={t('imports.door')} onPress={onImport} />
     </Card>
   );
 }

@@ -1,11 +1,11 @@
 // Export, restore and delete-all.
-import { LIMITS, localMoment } from '@life-calendar/domain';
+import { LIMITS, localMoment, type Track } from '@life-calendar/domain';
 import type { Backup } from '@life-calendar/domain/backup';
 import { sampleBackup } from '@life-calendar/domain/sample';
 import { formatDay, formatList } from '../../locales/formats';
 import { describeProblem } from '../../locales/problems';
 import { t } from '../../locales/translate';
-import { readPickedBackup, type ExportForm } from '../../services/backup/exports';
+import { exportCheckOffs, readPickedBackup, type ExportForm } from '../../services/backup/exports';
 import { readClock } from '../../services/clock/clock';
 import { deviceFiles } from '../../services/files/deviceFiles';
 import { attempt, confirm, confirmLoss, showToast, tell, withProgress } from '../../store/feedbackStore';
@@ -47,6 +47,8 @@ export function useBackupActions() {
     }, 'backup.exportFailed');
   }
 
+  const exportCsv = (tracks: readonly Track[]) =>
+    attempt(() => withProgress('backup.exporting', () => exportCheckOffs(tracks)), 'backup.exportFailed');
   async function restore(): Promise<void> {
     try {
       const file = await deviceFiles.pick();
@@ -83,5 +85,5 @@ export function useBackupActions() {
     }, 'settings.deleteFailed');
   }
 
-  return { exportAs, restore, loadSample, deleteAll };
+  return { exportAs, exportCsv, restore, loadSample, deleteAll };
 }

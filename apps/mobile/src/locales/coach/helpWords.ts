@@ -1,6 +1,6 @@
 // The words for help with a present habit, and for a milestone's occasion.
 import { isForPlanning, milestoneDayOf, type HelpAdvice, type OccasionAdvice } from '@life-calendar/coach';
-import { LIMITS, toDay, weeklySchedule, type Day, type Habit } from '@life-calendar/domain';
+import { cutTo, LIMITS, toDay, weeklySchedule, type Day, type Habit } from '@life-calendar/domain';
 import { outOf, quoted, timeOf } from '../findings/phrases';
 import { dated, formatDay, formatSentences, formatTime, weekdayName } from '../formats';
 import { formatSchedule } from '../habitWords';
@@ -100,6 +100,6 @@ export function occasionWords(advice: OccasionAdvice, habit: Habit | undefined, 
       advice.isLongest && t('coach.occasions.longest'),
       habit && reached < count && t('coach.occasions.ifKept'),
     ),
-    title: [...t(`${strings}.title`, values)].slice(0, LIMITS.title).join(''),
+    title: cutTo(t(`${strings}.title`, values), LIMITS.title),
   };
 }

@@ -1,8 +1,12 @@
 import { LIMITS } from '@life-calendar/domain';
 
+const otherDoor =
+  'For a file from another app or a spreadsheet, use “Import from another tracker” in Settings.';
 export const backup = {
   exportJson: 'Export as JSON',
   exportZip: 'Export as zip',
+  exportCsv: 'Export check-offs as CSV',
+  exportCsvHint: 'For a spreadsheet. It is not a backup.',
   exporting: 'Preparing your export',
   exportFailed: 'The export could not be made. Your data is unchanged.',
   lastOffered: 'A file was last offered on %{date}. The app cannot tell whether you kept it.',
@@ -34,9 +38,9 @@ export const backup = {
     notJson:
       'This file is not complete JSON. It may have been cut short, have a typing slip such as a stray comma, or not be a backup.',
     brokenZip: 'This zip is damaged or has a password, and cannot be opened.',
-    noJsonInZip: 'This zip holds no backup file.',
+    noJsonInZip: `This zip holds no backup file. ${otherDoor}`,
     severalInZip: 'This zip holds several JSON files. Unzip it and choose the backup.',
-    foreign: 'This file is not a Life Calendar backup.',
+    foreign: `This file is not a Life Calendar backup. ${otherDoor}`,
     newer: 'This backup was made by a newer version of Life Calendar. Update the app, then restore it.',
     badValue: 'This backup is damaged: %{place} is missing or not valid.',
     badDate: 'This backup is damaged: %{place} must be a real date, written like 2026-06-15.',

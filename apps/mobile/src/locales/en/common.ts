@@ -15,6 +15,7 @@ export const common = {
   proLapsed: 'Without Pro you can still read, search, export and delete these. Adding and editing need Pro.',
   optional: '%{label} (optional)',
   saveFailed: 'That could not be saved, so nothing was changed. Please try again.',
+  progress: '%{label}: %{percent}%',
   cannotUndo: 'This cannot be undone.',
   discardTitle: 'Leave without saving?',
   discardMessage: 'What you changed here will be lost.',

@@ -4,6 +4,7 @@ import { coach, trials } from './coach';
 import { common, tabs, weekdays } from './common';
 import { goals } from './goals';
 import { habits } from './habits';
+import { imports } from './imports';
 import { insights } from './insights';
 import { journal } from './journal';
 import { day, life, wrongClock } from './life';
@@ -20,6 +21,7 @@ export const en = {
   day,
   goals,
   habits,
+  imports,
   insights,
   journal,
   life,

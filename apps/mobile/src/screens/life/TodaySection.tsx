@@ -1,5 +1,6 @@
 // What stands above the grid: the day's boxes or the starters, any question, and the next family date.
 import { absenceToAskAbout, blankHabitDraft, nextFamilyDate } from '@life-calendar/domain';
+import { useNavigation } from '@react-navigation/native';
 import { memo, useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { AppText } from '../../components/common/content/AppText';
@@ -45,6 +46,7 @@ function FamilyDate() {
 }
 
 function FirstHabit() {
+  const navigation = useNavigation();
   const open = useOpenGated();
   const attempt = useAttempt();
   const { add } = useHabitActions();
@@ -61,6 +63,7 @@ function FirstHabit() {
     <StarterCard
       disabled={isAdding}
       onStart={handleStart}
+      onImport={() => navigation.navigate('Import')}
       onAdd={() => open({ name: 'HabitEditor', params: {} })}
     />
   );

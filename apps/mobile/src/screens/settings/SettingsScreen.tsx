@@ -11,6 +11,7 @@ import { useBackupActions } from '../../hooks/flows/useBackupActions';
 import { useLastExportDay } from '../../hooks/queries/backups';
 import { useChangeStandIn, useStandInSettings } from '../../hooks/queries/billing';
 import { useProfile, useProfileWrites } from '../../hooks/queries/profile';
+import { useTracks } from '../../hooks/queries/tracks';
 import { formatDay } from '../../locales/formats';
 import { t } from '../../locales/translate';
 import type { ScreenProps } from '../../navigation/routes';
@@ -24,6 +25,7 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>) {
   const changeStandIn = useChangeStandIn();
   const { switchAi } = useProfileWrites();
   const backupActions = useBackupActions();
+  const tracks = useTracks();
   return (
     <Page title={t('settings.title')} onBack={navigation.goBack}>
       <Section title={t('settings.calendar')}>
@@ -62,6 +64,18 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>) {
             onPress={() => backupActions.exportAs('zip')}
           />
           <ActionRow icon="rotate-ccw" label={t('backup.restore')} onPress={backupActions.restore} />
+          <ActionRow
+            icon="download"
+            label={t('imports.door')}
+            detail={t('imports.doorHint')}
+            onPress={() => navigation.navigate('Import')}
+          />
+          <ActionRow
+            icon="grid"
+            label={t('backup.exportCsv')}
+            detail={t('backup.exportCsvHint')}
+            onPress={() => backupActions.exportCsv(tracks)}
+          />
           <ActionRow
             destructive
             icon="trash-2"

@@ -1,10 +1,12 @@
 // Making an export file, and reading one back.
-import { toIsoDate, type Day } from '@life-calendar/domain';
-import { isOversize, readBackup, refuseOversize, zipFile, type Backup } from '@life-calendar/domain/backup';
+import { toIsoDate, type Day, type Track } from '@life-calendar/domain';
+import { isOversize, readBackup, refuseOversize, zipFile } from '@life-calendar/domain/backup';
+import { checkOffsCsv } from '@life-calendar/importers';
 import { readClock } from '../clock/clock';
 import { read, write } from '../database/connection';
 import { deviceValue } from '../database/repositories/deviceStateTable';
 import { deviceFiles } from '../files/deviceFiles';
+import { takeBytes } from '../files/takeBytes';
 import type { PickedFile } from '../files/types';
 import { backupJson } from './records';
 
@@ -27,11 +29,11 @@ export async function exportBackup(form: ExportForm): Promise<boolean> {
   return !isOversize(json.length);
 }
 
-export async function readPickedBackup(file: PickedFile): Promise<Backup> {
-  try {
-    refuseOversize(file.size);
-    return await readBackup(await file.bytes(), readClock().day);
-  } finally {
-    file.discard();
-  }
+/** For a spreadsheet. It is no backup, so the last export's date stays. */
+export async function exportCheckOffs(tracks: readonly Track[]): Promise<void> {
+  const name = `life-calendar-check-offs-${toIsoDate(readClock().day)}.csv`;
+  await deviceFiles.deliver(name, new TextEncoder().encode(checkOffsCsv(tracks)), 'text/csv');
 }
+
+export const readPickedBackup = async (file: PickedFile) =>
+  readBackup(await takeBytes(file, refuseOversize), readClock().day);

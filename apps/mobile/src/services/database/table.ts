@@ -60,8 +60,9 @@ export function defineTable<Row extends object>(shape: TableShape<Row>) {
     async save(db: Db, row: Row): Promise<void> {
       await db.runAsync(upsert, encode([schema ? schema.parse(row) : row]));
     },
-    async addAll(db: Db, rows: readonly Row[]): Promise<void> {
+    async addAll(db: Db, rows: readonly Row[], onProgress?: (share: number) => void): Promise<void> {
       for (let start = 0; start < rows.length; start += BATCH_ROWS) {
+        onProgress?.(start / rows.length);
         await db.runAsync(insert, encode(rows.slice(start, start + BATCH_ROWS)));
       }
     },

@@ -9,7 +9,7 @@ const table = defineTable<{ key: string; value: string }>({
 });
 
 export type DeviceStateKey =
-  'allowance' | 'lastExport' | 'dismissedFindings' | 'standInStore' | 'drafts' | 'cleanUpOwed';
+  'allowance' | 'lastExport' | 'dismissedFindings' | 'standInStore' | 'drafts' | 'cleanUpOwed' | 'lastImport';
 
 export function deviceValue<Value>(key: DeviceStateKey) {
   return {

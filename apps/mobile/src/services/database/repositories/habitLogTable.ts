@@ -74,11 +74,31 @@ export const habitLogTable = {
     await db.runAsync(`DELETE FROM habitLogs WHERE ${DATED_AFTER}`, toIsoDate(day));
   },
 
-  /** Resolves to whether the day changed. Repeating it does not, so the first check-off's time stands. */
+  async removeWithPrefix(db: Db, prefix: string): Promise<void> {
+    await db.runAsync('DELETE FROM habitLogs WHERE instr(id, ?) = 1', prefix);
+  },
+
+  /** Only where the day has no log. */
+  async putBack(db: Db, logs: readonly HabitLog[]): Promise<void> {
+    for (const log of logs) {
+      if ((await table.select(db, 'WHERE habitId = ? AND date = ?', [log.habitId, log.date])).length === 0)
+        await table.addAll(db, [log]);
+    }
+  },
+
+  async removeAll(db: Db, logs: readonly HabitLog[]): Promise<void> {
+    for (const { habitId, date } of logs)
+      await db.runAsync('DELETE FROM habitLogs WHERE habitId = ? AND date = ?', habitId, date);
+  },
+
+  /**
+   * Resolves to whether the day changed. Repeating it does not, so the first check-off's time stands.
+   * A change gives the log a new id, which makes an imported one the user's own.
+   */
   async setDone(db: Db, habitId: string, day: Day, done: boolean, time: string | null): Promise<boolean> {
     const { changes } = await db.runAsync(
       `INSERT INTO habitLogs (id, habitId, date, done, time) VALUES (?, ?, ?, ?, ?)
-       ON CONFLICT (habitId, date) DO UPDATE SET done = excluded.done, time = excluded.time, skipped = 0
+       ON CONFLICT (habitId, date) DO UPDATE SET id = excluded.id, done = excluded.done, time = excluded.time, skipped = 0
        WHERE done <> excluded.done`,
       [newId(), habitId, toIsoDate(day), done, time],
     );
@@ -89,7 +109,7 @@ export const habitLogTable = {
   async setSkipped(db: Db, habitId: string, day: Day, skipped: boolean): Promise<void> {
     await db.runAsync(
       `INSERT INTO habitLogs (id, habitId, date, done, skipped) VALUES (?, ?, ?, 0, ?)
-       ON CONFLICT (habitId, date) DO UPDATE SET skipped = excluded.skipped WHERE NOT done`,
+       ON CONFLICT (habitId, date) DO UPDATE SET id = excluded.id, skipped = excluded.skipped WHERE NOT done`,
       [newId(), habitId, toIsoDate(day), skipped],
     );
   },

@@ -37,6 +37,16 @@ export const journalTable = {
 
   on: (db: Db, day: Day) => table.select(db, `WHERE date = ? ${NEWEST_FIRST}`, [toIsoDate(day)]),
 
+  ids: async (db: Db) =>
+    new Set((await db.getAllAsync<{ id: string }>('SELECT id FROM journalEntries')).map(({ id }) => id)),
+
+  async removeUnedited(db: Db, ids: readonly string[], since: number): Promise<void> {
+    await db.runAsync(
+      'DELETE FROM journalEntries WHERE id IN (SELECT value FROM json_each(?)) AND updatedAt < ?',
+      JSON.stringify(ids),
+      new Date(since).toISOString(),
+    );
+  },
   moods: (db: Db) =>
     db.getAllAsync<Pick<JournalEntry, 'date' | 'mood'>>(
       'SELECT date, mood FROM journalEntries WHERE mood IS NOT NULL',

@@ -47,7 +47,7 @@ test.each([
   ['Streaks', STREAKS, ['Floss: 11 skip 12']],
   [
     'HabitBull',
-    'HabitName,HabitCategory,CalendarDate,Value\nRun,Body,2026-06-12,3\nRun,Body,2026-06-13,-2150000000\n',
+    'HabitName,HabitCategory,CalendarDate,Value\nRun,Body,2026-06-12,3\nRun,Body,2026-06-13,-2.15E+09\n',
     ['Run: 12'],
   ],
   [
@@ -139,6 +139,7 @@ test.each([
   ['badValue', HABIT_KIT.replace('2026-06-11T', 'yesterday')],
   ['oldDaylio', 'year,date,weekday,time,mood,activities,note\n2018,June 22,Friday,20:39,bad,,\n'],
   ['noDates', 'Day,Run\nMonday,1\n'],
+  ['noDates', STREAKS.replace(/202606\d\d/g, '2.03E+07')],
   ['noHeader', '2026-06-12,1\n'],
   ['mixedDates', 'Date,Run\n13/6/2026,1\n6/14/2026,1\n'],
   ['tooManyRows', `Date,Run${'\n'.repeat(500_001)}`],

@@ -41,7 +41,8 @@ export function findTable(rows: Rows) {
   const columns = columnsOf(sample);
   const counts = columns.map(datesIn);
   const fullest = counts.reduce((best, count, column) => (count > counts[best]! ? column : best), 0);
-  if (!counts[fullest]) throw new ImportError(columns.length < 2 ? 'unknown' : 'noDates');
+  if (!counts[fullest])
+    throw new ImportError(columns.length < 2 ? 'unknown' : rows.length === 1 ? 'nothing' : 'noDates');
   const isDated = (row: string[]) => looksLikeDate(row[fullest] ?? '');
   const canBeHeader = (row: string[]) => datesIn(row) === 0 && filled(row) > 1;
   const top = sample.findIndex(canBeHeader);
@@ -61,6 +62,10 @@ export function findTable(rows: Rows) {
   const dateColumns = counts
     .flatMap((count, column) => (count > 0 ? column : []))
     .sort((a, b) => scoreOf(b) - scoreOf(a));
+  // A timestamp is not the day, so it never stands in for a date column that cannot be read.
+  const isStamp = (name = '') => STAMP_HEADER.test(headerKey(name));
+  if (isStamp(header[dateColumns[0]!]) && header.some((name) => /date/i.test(name) && !isStamp(name)))
+    throw new ImportError('noDates');
   return { headers: header, body: rows.slice(rows.indexOf(header) + 1), dateColumns };
 }
 

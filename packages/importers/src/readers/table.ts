@@ -10,7 +10,7 @@ import { ABOVE_ZERO, loopMark } from './loop';
 import { unescaped } from './ownCsv';
 
 const NOT_A_HABIT =
-  '(week ?)?day|week|month|year|score|total|sum|percent(age)?|progress|streak|notes?|comments?|links?|url|id|name|mood|rating|weight|time|tags?';
+  '(week ?)?day|week|month|year|score|total|sum|percent(age)?|progress|streak|notes?|comments?|remarks?|links?|url|id|name|mood|rating|weight|time|tags?';
 const IS_NO_HABIT = new RegExp(`^(${NOT_A_HABIT})$`);
 /** "Take notes" is a habit if it is ticked, and "Total score" is none. */
 const MAY_BE_NO_HABIT = new RegExp(`%|\\b(${NOT_A_HABIT.replace('|time', '')})\\b`);

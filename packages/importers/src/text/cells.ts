@@ -8,11 +8,11 @@ const YES = wordsIn(
   'yes,y,true,t,done,did,ok,complete,completed,checked,success,yes_manual,✓,✔,✅,☑,√,👍,ja,wahr,oui,vrai,si,sim,s,verdadero,verdadeiro,vero,waar',
 );
 const NO = wordsIn(
-  'no,n,false,f,not,not done,not started,not completed,undone,miss,missed,fail,failed,incomplete,pending,todo,to do,unchecked,none,null,nan,na,n/a,#n/a,auto,yes_auto,unknown,-,–,—,.,?,✗,✘,✖,❌,☐,nein,falsch,non,faux,nao,falso,nee,onwaar',
+  'no,n,false,f,not,not done,not started,not completed,undone,miss,missed,fail,failed,incomplete,pending,todo,to do,unchecked,none,null,nan,na,n/a,auto,yes_auto,unknown,-,–,—,.,?,✗,✘,✖,❌,☐,nein,falsch,non,faux,nao,falso,nee,onwaar',
 );
 const SKIP = wordsIn('skip,skipped,rest,rest day,excused,sick');
-/** "30", "2,5 L", "1 200" and "0:45". */
-const AMOUNT = /^([-−+]?)(\d[\d\s.,:']*|[.,]\d+)\s*[a-z]{0,8}$/;
+/** "30", "2,5 L", "1 200", "0:45" and "2.1E+09", with a minus before or after, or brackets for one. */
+const AMOUNT = /^([-−(]?)\+?(\d[\d\s.,:']*|[.,]\d+)(?:e[-+]?\d+)?[a-z]{0,8}([-)]?)$/;
 const WEEKDAY = /^(mon|tue|tues|wed|wednes|thu|thur|thurs|fri|sat|satur|sun)(day)?\.?$/;
 const MOST_WORDS = 3;
 const LONGEST_WORD = 20;
@@ -22,11 +22,11 @@ type Kind = 'blank' | 'yes' | 'no' | 'skip' | 'amount' | 'word';
 function kindOf(text: string): Kind {
   if (text === '') return 'blank';
   if (YES.has(text) || text.startsWith('completed_')) return 'yes';
-  if (NO.has(text) || text.startsWith('missed_')) return 'no';
+  if (NO.has(text) || /^(missed_|#)/.test(text)) return 'no';
   if (SKIP.has(text) || text.startsWith('skipped_')) return 'skip';
-  const [, sign, digits] = (text.length <= LONGEST_WORD && AMOUNT.exec(text)) || [];
+  const [, before, digits, after] = (text.length <= LONGEST_WORD && AMOUNT.exec(text)) || [];
   if (digits === undefined) return 'word';
-  if ((sign !== '' && sign !== '+') || !/[1-9]/.test(digits)) return 'no';
+  if (before || after || !/[1-9]/.test(digits)) return 'no';
   return /^1([.,]0+)?$/.test(text) ? 'yes' : 'amount';
 }
 

@@ -16,9 +16,10 @@ interface Parts {
 
 function partsOf(cell: string): Parts | null {
   if (cell.length > LONGEST) return null;
-  const text = cell.toLowerCase().replace(/\s+/g, ' ').replace(AROUND, '');
+  const text = cell.normalize('NFKC').toLowerCase().replace(/\s+/g, ' ').replace(AROUND, '');
   const yearFirst =
-    /^(\d{4})[-/.](\d\d?)[-/.](\d\d?)$/.exec(text) ?? /^((?:19|20)\d\d)([01]\d)([0-3]\d)$/.exec(text);
+    /^(\d{4})[-/.](\d\d?)[-/.](\d\d?)$/.exec(text) ??
+    /^((?:19|20)\d\d)([01]\d)([0-3]\d)(?:\.0+)?$/.exec(text);
   if (yearFirst)
     return { year: yearFirst[1]!, first: Number(yearFirst[2]), second: Number(yearFirst[3]), isOpen: false };
   const [, one, two, year] =
@@ -50,6 +51,7 @@ export function daysOfColumn(cells: readonly string[], { dateOrder, today }: Cor
     const parts = partsOf(cell);
     return parts ? [[cell, parts]] : [];
   });
+  if (dated.length === 0 && cells.length > 0) throw new ImportError('noDates');
   const order = orderOf(
     dated.filter(([, { isOpen }]) => isOpen),
     dateOrder,

@@ -317,7 +317,7 @@ export const cardio: WrittenArea = {
     },
     outdoor_sport: {
       aliases: `surf, surfing, ski, skiing, snowboard, skate, skateboarding, rollerblading, kayak,
-        paddle board, ice skating, horse riding, sailing, canoe`,
+        paddle board, ice skating, horse riding, sailing, canoe, outdoor sports`,
       links: {
         balance: 'Balance is the skill underneath it.',
         core: 'A strong trunk keeps you steady.',

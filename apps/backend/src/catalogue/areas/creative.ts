@@ -58,7 +58,7 @@ export const creative: WrittenArea = {
       aliases: `draw, drawing, drew, sketch, sketching, paint, painting, art, doodle, watercolour,
         procreate, sketchbook, figure drawing, illustration, colouring, calligraphy, digital art, inktober,
         dibujar, gesture drawing, drawabox, acrylics, oil painting, pixel art, hand lettering,
-        urban sketching, portrait study, gouache, comic strip, water colour`,
+        urban sketching, portrait study, gouache, comic strip, water colour, 3d modelling, ui design`,
       together: { podcasts: 'during' },
       groups: ['making'],
       offer: {
@@ -224,7 +224,8 @@ export const creative: WrittenArea = {
     },
     video: {
       aliases: `edit video, make a video, youtube channel, film a video, vlog, record podcast, upload video,
-        video editing, animation, make a reel, stream, filming, blender, graphic design, figma`,
+        video editing, animation, make a reel, stream, filming, blender, graphic design, figma, vfx,
+        record a reel`,
       groups: ['making', 'sharing'],
       links: {
         idea_capture: 'A list of ideas means never starting from nothing.',

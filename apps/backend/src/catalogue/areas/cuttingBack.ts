@@ -78,7 +78,8 @@ export const cuttingBack: WrittenArea = {
       aliases: `no junk food, no fast food, no takeaway, no takeout, no mcdonalds, no doordash,
         no uber eats, no deliveroo, no fried food, no chips, no crisps, no processed food, junk food,
         dont order in, no eating out, no pizza, no fries, no burgers, no kfc, no drive thru,
-        no vending machine, no delivery apps, no ultra processed food, no rubbish food, no just eat`,
+        no vending machine, no delivery apps, no ultra processed food, no rubbish food, no just eat,
+        no refined flour, no outside food`,
       untimed: true,
       links: {
         batch_cooking: 'A portion in the freezer is quicker than any delivery.',
@@ -145,9 +146,9 @@ export const cuttingBack: WrittenArea = {
       aliases: `screen time, less screen time, screen time under 2 hours, less phone, limit phone,
         digital detox, no phone, phone down, no phone in the morning, no phone first hour, unplug,
         screen free, fewer pickups, stay off my phone, offline day, block distracting sites,
-        website blocker, opal, freedom app, cold turkey blocker, one sec, no internet,
-        no mindless browsing, no phone on the toilet, phone usage, tech sabbath, no devices,
-        phone in a drawer, limit screens, leechblock, screentime`,
+        website blocker, opal, freedom app, cold turkey blocker, one sec, no internet, no mindless browsing,
+        no phone on the toilet, phone usage, tech sabbath, no devices, phone in a drawer, limit screens,
+        leechblock, screentime, put phone away, phone away`,
       groups: ['phone'],
       untimed: true,
       links: {

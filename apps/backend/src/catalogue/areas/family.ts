@@ -468,7 +468,7 @@ export const family: WrittenArea = {
     appreciation: {
       aliases: `compliment my wife, thank my partner, say i love you, kiss husband, hug my wife, love note,
         appreciate spouse, do something nice for partner, flowers for wife,
-        text my boyfriend something sweet, 6 second kiss`,
+        text my boyfriend something sweet, 6 second kiss, show love, tell my partner i love them`,
       life: 'partner',
       isAtypical: true,
       offer: {

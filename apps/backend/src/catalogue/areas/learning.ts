@@ -148,7 +148,7 @@ export const learning: WrittenArea = {
         uni work, thesis, dissertation, assignment, cfa prep, study session, review notes, my homework,
         research, homework, finished my homework, schoolwork, go to class, attend lectures, evening class,
         textbook, estudiar, lernen, essay, library session, lsat, mcat, gre prep, certification prep, cpd,
-        maths, lectures, attend class, assignments`,
+        maths, lectures, attend class, assignments, attendance, college, school work, practice problems`,
       groups: ['study'],
       together: { self_test: 'after', plan_tomorrow: 'eve', walking: 'after', desk_breaks: 'during' },
       offer: {
@@ -198,7 +198,8 @@ export const learning: WrittenArea = {
         100 days of code, javascript, codecademy, freecodecamp, algorithms, sql practice, write code, rust,
         advent of code, kaggle, js, typescript, java, golang, html css, hackerrank, codewars, exercism,
         neetcode, dsa, computer science, cs, odin project, system design, programar, vim, numpy, arduino,
-        full stack, machine learning, open source, commit to github`,
+        full stack, machine learning, open source, commit to github, spring boot, react, sql, pandas,
+        data science, linux, devops, web development, backend, cybersecurity`,
       groups: ['coding'],
       together: { eye_breaks: 'after' },
       offer: {
@@ -264,7 +265,7 @@ export const learning: WrittenArea = {
     learning_notes: {
       aliases: `take notes, book notes, til, today i learned, summarise what i read, obsidian, zettelkasten,
         readwise, second brain, review highlights, commonplace book, notion notes, process notes,
-        summarise what i learned`,
+        summarise what i learned, highlight quotes, permanent notes, literature notes, main ideas of a book`,
       offer: {
         name: 'One-line takeaway',
         action: 'Jot down one takeaway',

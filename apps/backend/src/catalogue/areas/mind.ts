@@ -69,7 +69,8 @@ export const mind: WrittenArea = {
         daily reflection, reflect, day one, one line a day, evening reflection, bujo, stoic journal,
         reflect on the day, dear diary, self reflection, bullet journaling, write diary, tagebuch, diario,
         shadow work, journal prompt, free writing, reflect on my day, nightly reflection, journal entry,
-        logbook, hobonichi, reflection, review the day, evening review, daily note, diary entry`,
+        logbook, hobonichi, reflection, review the day, evening review, daily note, diary entry,
+        document my day, documenting`,
       groups: ['journal'],
       together: { meditation: 'before' },
       offer: {
@@ -128,7 +129,7 @@ export const mind: WrittenArea = {
         go to mass, mosque, temple, puja, dhikr, worship, time with god, chanting, shabbat, hallow,
         tahajjud, daven, examen, isha, maghrib, salat, novena, synagogue, say grace, adoration, japa,
         simran, rezar, spiritual practice, lords prayer, jummah, adhkar, pray for my family, fajr on time,
-        dhuhr, asr, make dua, devotion, go to church`,
+        dhuhr, asr, make dua, devotion, go to church, pooja`,
       groups: ['stillness'],
       isDuty: true,
       together: { gratitude: 'after' },
@@ -313,7 +314,7 @@ export const mind: WrittenArea = {
     intention: {
       aliases: `set intention, daily intention, morning intention, review my goals, read my goals,
         word for the day, remember my why, one thing that matters, focus for the day, review values,
-        memento mori`,
+        memento mori, write my goals, write down goals, live by my values`,
       groups: ['planning'],
       offer: {
         name: 'Choose today’s one thing',

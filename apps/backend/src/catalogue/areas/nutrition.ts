@@ -218,7 +218,8 @@ export const nutrition: WrittenArea = {
     },
     packed_lunch: {
       aliases: `pack lunch, packed lunch, bring lunch to work, lunch from home, brown bag lunch,
-        make my lunch, take leftovers, bento, byo lunch, brought lunch, dont buy lunch`,
+        make my lunch, take leftovers, bento, byo lunch, brought lunch, dont buy lunch,
+        prep lunch for tomorrow, prepare lunch`,
       offer: {
         name: 'Pack a lunch',
         action: 'Pack tomorrow’s lunch',
@@ -241,7 +242,7 @@ export const nutrition: WrittenArea = {
         balanced diet, good food choices, healthy dinner, healthy lunch, nutrition, real food,
         mediterranean diet, nourish, eat right, nutritious meal, no cheat meals, comer sano, healthy food,
         whole grains, less salt, eat mindful portions, no seconds, dont overeat, balanced meals,
-        eat three meals, fibre, nuts and seeds`,
+        eat three meals, fibre, nuts and seeds, dinner, lunch, peanut butter, eat nuts, oats, milk, yogurt`,
       untimed: true,
       links: {
         meal_plan: 'Eating well is easier when it is decided in advance.',

@@ -167,7 +167,7 @@ export const selfCare: WrittenArea = {
       aliases: `shave, trim beard, hair care, brush hair, do my nails, manicure, makeup, groom, beard oil,
         hair oil, cut nails, haircut, style hair, scalp massage, perfume, minoxidil, pluck eyebrows,
         pedicure, wax, curly hair routine, condition hair, cuticle oil, dry brushing, foot care,
-        look presentable, put on clothes`,
+        look presentable, put on clothes, put on warm clothes, dress well`,
       together: {
         skincare: 'after',
         floss: 'after',

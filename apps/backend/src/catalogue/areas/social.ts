@@ -182,7 +182,8 @@ export const social: WrittenArea = {
       aliases: `talk to a stranger, meet new people, start a conversation, talk to someone new, small talk,
         say hello, introduce myself, chat with a neighbour, make eye contact, say yes to invitations,
         dating, go on a date, hinge, bumble, neighbours, wave to neighbours, remember names,
-        active listening, ask a question, be more outgoing, social skills, listen more`,
+        active listening, ask a question, be more outgoing, social skills, listen more, social interaction,
+        talk to people, interact with someone`,
       offer: {
         name: 'Start one conversation',
         action: 'Start one short conversation',

@@ -150,7 +150,8 @@ export const work: WrittenArea = {
     },
     weekly_review: {
       aliases: `plan the week, weekly planning, week review, sunday planning, gtd review, review the week,
-        monthly review, weekly retro, set weekly goals, week ahead, okr check, review progress`,
+        monthly review, weekly retro, set weekly goals, week ahead, okr check, review progress,
+        check habits, review my habits, update habit tracker`,
       together: { birthdays: 'after', budget_review: 'after', meal_plan: 'after', family_calendar: 'after' },
       offer: {
         name: 'Look over the week',
@@ -204,7 +205,8 @@ export const work: WrittenArea = {
       aliases: `side project, side hustle, work on my business, work on startup, build my app, etsy shop,
         freelance work, ship something, indie hacking, business, work on project, marketing,
         1 hour on the business, shopify store, saas, product work, build in public, customer interviews,
-        client work, seo, business plan, work on my brand`,
+        client work, seo, business plan, work on my brand, building a project, personal project,
+        project work, build something, startup`,
       together: { hardest_first: 'during', plan_tomorrow: 'eve' },
       offer: {
         name: 'Move the project on',
@@ -281,7 +283,8 @@ export const work: WrittenArea = {
     },
     sales: {
       aliases: `sales calls, cold calls, prospecting, follow up leads, cold outreach, update crm,
-        call clients, client follow up, 10 calls, pitch, send proposals, talk to customers, salesforce`,
+        call clients, client follow up, 10 calls, pitch, send proposals, talk to customers, salesforce,
+        outbound, outreach, follow up with leads`,
       life: 'job',
       together: { plan_tomorrow: 'eve' },
       links: {

@@ -137,7 +137,8 @@ export async function buildRecogniser(
     const phrase = isEnough ? words : mendTypos(plainPhrase(text));
     const isReadable =
       byPhrase.has(phrase) || byPhrase.has(contentWords(phrase).join(' ')) || tellingStems(phrase).length > 0;
-    return { phrase, type, isForeign, isReadable };
+    // Of a name in another script, only its numbers are left.
+    return { phrase, type, isForeign, isReadable: isReadable && !(isForeign && !/[a-z]{3}/.test(phrase)) };
   }
 
   function read({ phrase, type, isForeign }: ReturnType<typeof prepare>, vector: Float32Array): Reading {

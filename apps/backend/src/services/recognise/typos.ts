@@ -4,7 +4,7 @@ import { stemmer } from 'stemmer';
 import { isEnglishWord } from './english';
 
 /** The shortest word in which each slip is believed: shorter ones are too often other real words. */
-const MIN_LENGTH = { swapped: 4, droppedOrAdded: 5, wrong: 6 };
+const MIN_LENGTH = { swapped: 4, droppedOrAdded: 5, wrong: 6, joined: 4 };
 
 /** Levenshtein counts a swap of neighbours as two edits, though it is one slip. */
 const swapsOf = (word: string) =>
@@ -35,7 +35,9 @@ export function typoMender(phrases: readonly string[]): (phrase: string) => stri
     const swaps = swapsOf(typed);
     const isMeant = (word: string) =>
       word[0] === typed[0] && (swaps.includes(word) || isOneEdit(typed, word));
-    return commonestFirst.find(isMeant) ?? typed;
+    const isWord = (part: string) => part.length >= MIN_LENGTH.joined && uses.has(part);
+    const gap = [...typed].findIndex((_, at) => isWord(typed.slice(0, at)) && isWord(typed.slice(at)));
+    return commonestFirst.find(isMeant) ?? (gap > 0 ? `${typed.slice(0, gap)} ${typed.slice(gap)}` : typed);
   }
 
   return (phrase) => {

@@ -1,5 +1,13 @@
 // A backup with a file merged in, as for a Pro user.
-import { inUserOrder, runAtOnce, toDay, type Day } from '@life-calendar/domain';
+import {
+  checkOffsByHabit,
+  dayAheadOfClock,
+  inUserOrder,
+  refuseIf,
+  runAtOnce,
+  toDay,
+  type Day,
+} from '@life-calendar/domain';
 import type { Backup } from '@life-calendar/domain/backup';
 import { openFile, planImport, withImport, type ImportTarget } from '@life-calendar/importers';
 import { currentRegion } from '../../apps/mobile/src/locales/region';
@@ -22,6 +30,10 @@ export const targetIn = (
 });
 
 export async function importInto(backup: Backup, bytes: Uint8Array, today: Day): Promise<Backup> {
+  refuseIf(
+    dayAheadOfClock(backup.profile, backup.habits, checkOffsByHabit(backup.habitLogs).values(), today) !==
+      null && 'wrongClock',
+  );
   const history = (await openFile(bytes, openSqlite))({ today });
   return withImport(backup, runAtOnce(planImport(history, targetIn(backup, today))));
 }

@@ -1,5 +1,5 @@
 // Runs the report and import commands on generated files.
-import { afterAll, expect, test } from '@jest/globals';
+
 import { NO_SUBSCRIPTION, runAtOnce, toDay, verifiedEntitlement } from '@life-calendar/domain';
 import { writeBackup, zipFile } from '@life-calendar/domain/backup';
 import { sampleBackup } from '@life-calendar/domain/sample';

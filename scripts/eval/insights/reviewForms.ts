@@ -75,7 +75,8 @@ export const REVIEW_FORMS: Forms<ReviewScene> = {
         : !verdict || Math.abs(week.done - done) <= 0.05 * week.due;
     return said({ ...week, done }) === rate && isFair;
   },
-  'NAME: (?:RATE|nothing due)': (s, name, rate = '0 of 0') => said(own(s, [s.habit(name)])) === rate,
+  'NAME: (?:RATE|nothing due|due today)': (s, name, rate = '0 of 0') =>
+    said(own(s, [s.habit(name)])) === rate,
   RATE: (s, rate) => said(own(s)) === rate,
   'NUM%': (s, percent) => Math.abs(numberIn(percent) - (100 * own(s).done) / own(s).due) < 1,
 };

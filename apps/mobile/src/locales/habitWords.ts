@@ -51,7 +51,7 @@ function quotaNote(track: Track, day: Day): string | null {
   return t(`habits.quota.${target === 0 ? 'noneNeeded' : 'progress'}.${per}`, { done, target });
 }
 
-export function pauseNote({ habit, today }: Track): string | null {
+function pauseNote({ habit, today }: Track): string | null {
   const pause = pauseOf(habit, today);
   if (!pause) return null;
   return pause.until === null

@@ -38,7 +38,7 @@ export interface Contrast {
 }
 
 /** How some days compare with the rest, if they are clearly better (`sign` 1) or clearly worse (-1). */
-export function contrastOf(week: Week, days: readonly number[], sign: 1 | -1): Contrast | null {
+function contrastOf(week: Week, days: readonly number[], sign: 1 | -1): Contrast | null {
   const onDays = rateOn(week, days);
   const otherDays = sumRates(week.filter((_, day) => !days.includes(day)));
 

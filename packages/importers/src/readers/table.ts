@@ -43,7 +43,7 @@ function byColumn(headers: readonly string[], { rows, days }: DatedRows, date: n
     const words = foldText(name).replaceAll('_', ' ');
     const isNoHabit =
       words === 'weekend' ||
-      (!hasYes && IS_NO_HABIT.test(words)) ||
+      (!(hasYes && isYesOrNo) && IS_NO_HABIT.test(words)) ||
       (!isLoop && !isYesOrNo && (isSomethingElse || MAY_BE_NO_HABIT.test(words)));
     if (!isNoHabit) recorded.push(cells);
     return { ...habit, isDoubtful: isNoHabit || habit.ticks.length === 0 };

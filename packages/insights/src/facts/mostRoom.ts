@@ -1,5 +1,5 @@
-// The habit with most to win back, among those that no other finding offers a plan for.
-import { shareOf, WEEK } from '@life-calendar/domain';
+// The habit with most to win back, unless another finding already offers a plan for it.
+import { recentRate, shareOf, WEEK } from '@life-calendar/domain';
 import { timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
@@ -24,11 +24,14 @@ export function mostRoomFindings(scope: Scope, told: readonly Finding[]): Findin
   // Up to the last review, so that the choice holds for the week.
   const to = lastReviewDay(today);
   const findings = alive
-    .filter(({ habit }) => !isAway && !planned.includes(habit.id))
+
     .map((track) => ({ track, recent: rated([track], Math.max(track.start, to - DAYS + 1), to) }))
     .filter(
       ({ track, recent }) =>
-        recent.due >= MIN_DUE && recent.done > 0 && shareOf(recent) < ENOUGH && track.streak.current < WEEK,
+        recent.due >= MIN_DUE &&
+        recent.done > 0 &&
+        shareOf(recent) < ENOUGH &&
+        shareOf(recentRate([track], to, WEEK)) < 1,
     )
     .map(({ track, recent }) =>
       fact('mostRoom', {
@@ -46,5 +49,5 @@ export function mostRoomFindings(scope: Scope, told: readonly Finding[]): Findin
       }),
     );
   const best = oneThingAmong(findings, today);
-  return best ? [best] : [];
+  return best && !isAway && !planned.includes(best.habitIds[0]!) ? [best] : [];
 }

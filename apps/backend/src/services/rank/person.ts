@@ -69,7 +69,7 @@ const FULL_DAY = 8;
 export const STEADY = 0.7;
 
 /** The share of check-offs done; null while there are too few to judge. */
-export const shareDone = ({ rate }: OwnHabit) => (rate.due < MIN_DUE ? null : rate.done / rate.due);
+const shareDone = ({ rate }: OwnHabit) => (rate.due < MIN_DUE ? null : rate.done / rate.due);
 
 /** Whether it is done less often than `share`, on enough days to tell. */
 export const isBelow = (habit: OwnHabit, share: number) => (shareDone(habit) ?? 1) < share;

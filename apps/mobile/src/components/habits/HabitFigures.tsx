@@ -24,7 +24,7 @@ export function HabitFigures({ track }: { track: Track }) {
         compact
         label={t('insights.lastDays', { count: RATE_DAYS })}
         figure={formatRate(rate)}
-        detail={rate.due > 0 ? outOf(rate) : t('habits.page.nothingDue')}
+        detail={rate.due > 0 ? outOf(rate) : t('insights.nothingDue')}
       />
       <FigureTile
         compact

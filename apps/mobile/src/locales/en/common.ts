@@ -1,5 +1,4 @@
 export const common = {
-  appName: 'Life Calendar',
   save: 'Save',
   cancel: 'Cancel',
   close: 'Close',

@@ -91,7 +91,6 @@ export const habits = {
     streak: 'Streak',
     total: 'In all',
     since: 'since %{date}',
-    nothingDue: 'Nothing was due',
     earlier: 'Earlier weeks',
     later: 'Later weeks',
     key: 'Grey days were missed, dashed ones skipped',

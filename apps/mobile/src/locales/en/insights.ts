@@ -204,6 +204,7 @@ const week = {
   soFar: 'Your week so far',
   earlier: 'Earlier week',
   later: 'Later week',
+  dueToday: 'due today',
   more: { one: '1 more habit', other: '%{count} more habits' },
   write: 'Write about this week',
   headline: {
@@ -257,7 +258,7 @@ export const insights = {
   emptyHint: 'Add a habit and check it off. Your rate and streaks appear here from the first day.',
   lastDays: 'Last %{count} days',
   ofDue: '%{done} of %{due} due',
-  nothingDue: 'Nothing was due',
+  nothingDue: 'Nothing to count',
   parts: { label: 'Part of Insights', now: 'Now', patterns: 'Patterns', trends: 'Trends' },
   oneThing: {
     title: 'One thing for this week',
@@ -306,7 +307,7 @@ export const insights = {
     title: 'Trend',
     weeks: '%{count} weeks',
     caption: '%{rate} done, %{counts}. Each point is a week.',
-    nothingDue: 'Nothing was due in these weeks.',
+    nothingDue: 'There is nothing to count in these weeks.',
   },
   extremes: {
     title: 'Best and worst habit',

@@ -1,5 +1,5 @@
 // The words for a week's review, and for a year of life.
-import type { Day } from '@life-calendar/domain';
+import { isUndoneOn, type Day } from '@life-calendar/domain';
 import type { Notice, WeekReview, YearSummary } from '@life-calendar/insights';
 import { dated, formatFacts, formatList, formatRate, formatSentences, formatStretch } from '../formats';
 import { t } from '../translate';
@@ -40,7 +40,13 @@ export function weekWords(review: WeekReview, today: Day) {
       key === 'none'
         ? t('insights.week.none')
         : formatSentences(notice && noticeSentence(notice, today), comparison),
-    counts: rows.map(({ rate }) => (rate.due > 0 ? outOf(rate) : t('insights.charts.nothingDue'))),
+    counts: rows.map(({ track, rate }) =>
+      rate.due > 0
+        ? outOf(rate)
+        : t(
+            to >= today && isUndoneOn(track, today) ? 'insights.week.dueToday' : 'insights.charts.nothingDue',
+          ),
+    ),
   };
 }
 

@@ -1,7 +1,8 @@
 // How much a person needs a card now.
 import { trackWithId, type LinkedProposal } from '@life-calendar/domain';
 import type { CoachCard, Evidence, IdeaAdvice } from './card';
-import { dismissedAs, hasHandsFull, recentShare, type CoachRecords } from './records';
+import { dismissedAs, recentShare, type CoachRecords } from './records';
+import { hasHandsFull } from './trials';
 
 const NEED = {
   behindPace: 95,

@@ -14,7 +14,6 @@ import {
 } from '@life-calendar/domain';
 import { isDormant } from '@life-calendar/insights';
 import { lapse, type Lapse } from './card';
-import { runningTrials } from './trials';
 
 export interface CoachRecords extends Omit<History, 'moods'> {
   suggestions: readonly Suggestion[];
@@ -26,7 +25,6 @@ export const RECENT_WEEKS = 4;
 /** Fewer due days than this say nothing about how a habit is going. */
 const MIN_DUE = 4;
 export const SHARES = { roomToHelp: 0.85, steady: 0.7, slipping: 0.55, struggling: 0.5 };
-const MOST_TRIALS = 2;
 
 export const recentOf = (track: Track) => recentRate([track], track.today, RECENT_WEEKS * WEEK);
 
@@ -52,10 +50,6 @@ export function isStruggling({ tracks, today }: CoachRecords): boolean {
   const recent = recentRate(tracks.filter(isRunning), today, RECENT_WEEKS * WEEK);
   return recent.due >= 2 * WEEK && shareOf(recent) < SHARES.struggling;
 }
-
-/** Such a person is offered help with what they have before anything new. */
-export const hasHandsFull = (records: CoachRecords) =>
-  isStruggling(records) || runningTrials(records).length >= MOST_TRIALS;
 
 const DISMISSAL_MEMORY_DAYS = 26 * WEEK;
 

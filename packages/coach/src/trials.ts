@@ -19,7 +19,7 @@ import {
   type TrialDetails,
 } from '@life-calendar/domain';
 import { rateOn } from './fit/weekdays';
-import { SHARES } from './records';
+import { isStruggling, SHARES, type CoachRecords } from './records';
 
 export const TRIAL = { days: 2 * WEEK, dueDays: 4 };
 /** People act after a bad run, which is usually followed by a better one anyway, so those weeks are not the usual. */
@@ -88,6 +88,11 @@ export function runningTrials({
   });
 }
 
+const MOST_TRIALS = 2;
+
+/** Such a person is offered help with what they have before anything new. */
+export const hasHandsFull = (records: CoachRecords) =>
+  isStruggling(records) || runningTrials(records).length >= MOST_TRIALS;
 /** What an answer changes in the habit and in its trial. A new size is tried afresh. */
 export function answerEffect(
   trial: Trial,

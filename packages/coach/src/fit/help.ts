@@ -14,14 +14,8 @@ import {
 } from '@life-calendar/domain';
 import { isDormant, lastCheckOff, standoutWeekday, usualTimeOf } from '@life-calendar/insights';
 import { lapse, type Advice, type Lapse } from '../card';
-import {
-  hasHandsFull,
-  recentOf,
-  recentShare,
-  SHARES,
-  weekdaysCountFrom,
-  type CoachRecords,
-} from '../records';
+import { recentOf, recentShare, SHARES, weekdaysCountFrom, type CoachRecords } from '../records';
+import { hasHandsFull } from '../trials';
 
 /** The weeks that a request covers. */
 const WEEKDAY_WEEKS = 26;

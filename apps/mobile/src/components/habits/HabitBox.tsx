@@ -14,6 +14,8 @@ export interface HabitBoxProps {
   day: Day;
   isTicked: boolean;
   block: CheckBlock | null;
+  /** The plan that stands for that day. */
+  planLine: string | null;
   onCheck: (habitId: string, day: Day, done: boolean) => void;
 }
 

@@ -26,6 +26,7 @@ export const HabitCard = memo(function HabitCard({ onOpen, ...box }: HabitCardPr
     facts,
     t('habits.spokenBest', { count: streak.best }),
     describeStrip(track),
+    ...(box.planLine ? [box.planLine] : []),
   ];
   return (
     <Card testID="habit-card" style={styles.card}>
@@ -37,7 +38,7 @@ export const HabitCard = memo(function HabitCard({ onOpen, ...box }: HabitCardPr
             <AppText variant="caption" tone="caption">
               {facts}
             </AppText>
-            <PlanLine track={track} day={box.day} />
+            <PlanLine line={box.planLine} />
           </Fill>
           <View style={styles.streaks}>
             <AppText variant="headline" maxScale={1.3}>

@@ -1,22 +1,18 @@
 // The user's own if-then line, beside its habit on its day.
-import { planBeside, type Day, type Track } from '@life-calendar/domain';
-import { useTrials } from '../../hooks/queries/trials';
 import { t } from '../../locales/translate';
 import { AppText } from '../common/content/AppText';
 
 interface PlanLineProps {
-  track: Track;
-  day: Day;
-  /** Where the habit's name is not just above it. */
-  isNamed?: boolean;
+  line: string | null;
+  /** For where the habit's name is not just above it. */
+  name?: string;
 }
 
-export function PlanLine({ track, day, isNamed }: PlanLineProps) {
-  const line = planBeside(useTrials(), track, day)?.line;
-  if (!line) return null;
+export function PlanLine({ line, name }: PlanLineProps) {
+  if (line === null) return null;
   return (
-    <AppText variant="caption" tone="secondary" numberOfLines={isNamed ? 2 : undefined}>
-      {t(isNamed ? 'trials.plan.namedLine' : 'trials.plan.shownLine', { line, name: track.habit.name })}
+    <AppText variant="caption" tone="secondary" numberOfLines={name ? 2 : undefined}>
+      {name ? t('trials.plan.namedLine', { line, name }) : t('trials.plan.shownLine', { line })}
     </AppText>
   );
 }

@@ -27,7 +27,7 @@ export function DayHabitRow({ skip, ...box }: DayHabitRowProps) {
               {note}
             </AppText>
           )}
-          <PlanLine track={track} day={day} />
+          <PlanLine line={box.planLine} />
         </Fill>
       </HabitBox>
       {skip && (

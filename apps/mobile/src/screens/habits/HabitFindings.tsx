@@ -1,6 +1,6 @@
 // The findings that name one habit.
-import { FindingList } from '../../components/insights/FindingList';
 import { useFindings } from '../../hooks/flows/useFindings';
+import { FindingList } from '../insights/FindingList';
 
 export function HabitFindings({ habitId }: { habitId: string }) {
   const reading = useFindings();

@@ -3,13 +3,13 @@ import type { Day, Track } from '@life-calendar/domain';
 import { hasPlannedThisWeek, oneThingAmong } from '@life-calendar/insights';
 import { useNavigation } from '@react-navigation/native';
 import { Section } from '../../components/common/layout/Section';
-import { FindingList } from '../../components/insights/FindingList';
 import { WeekCard } from '../../components/insights/WeekCard';
 import { Working } from '../../components/insights/Working';
 import type { Reading } from '../../hooks/flows/useFindings';
 import { useDismissedFindings } from '../../hooks/queries/dismissedFindings';
 import { t } from '../../locales/translate';
 import { BasicFigures } from './BasicFigures';
+import { FindingList } from './FindingList';
 import { OneThing } from './OneThing';
 import { Trying } from './Trying';
 

@@ -5,12 +5,12 @@ import { AppText } from '../../components/common/content/AppText';
 import { Button } from '../../components/common/controls/Button';
 import { Card } from '../../components/common/layout/Card';
 import { Section } from '../../components/common/layout/Section';
-import { FindingList } from '../../components/insights/FindingList';
 import { useNextSteps } from '../../hooks/flows/useNextSteps';
 import { stepLabel } from '../../locales/findings/steps';
 import { sentencesOf } from '../../locales/findingWords';
 import { formatSentences } from '../../locales/formats';
 import { t } from '../../locales/translate';
+import { FindingList } from './FindingList';
 
 interface OneThingProps {
   chosen: Finding | undefined;

@@ -2,10 +2,10 @@
 import { AppText } from '../../components/common/content/AppText';
 import { Banner } from '../../components/common/content/Banner';
 import { Section } from '../../components/common/layout/Section';
-import { FindingList } from '../../components/insights/FindingList';
 import { WaitingCard } from '../../components/insights/WaitingCard';
 import type { Reading } from '../../hooks/flows/useFindings';
 import { t } from '../../locales/translate';
+import { FindingList } from './FindingList';
 
 export function PatternsPart({ reading: { findings, waits, history } }: { reading: Reading }) {
   const patterns = findings.filter(({ pattern }) => pattern);

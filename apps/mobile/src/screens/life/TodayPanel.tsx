@@ -3,7 +3,6 @@ import {
   isRunning,
   isScheduledUnder,
   isUndoneOn,
-  planBeside,
   progressOn,
   termsOn,
   type Day,
@@ -26,7 +25,6 @@ import { useHabitBoxes } from '../../hooks/flows/useHabitBoxes';
 import { useUntilAway } from '../../hooks/flows/useUntilAway';
 import { useIsSmallHours, useToday } from '../../hooks/queries/clock';
 import { useTracks } from '../../hooks/queries/tracks';
-import { useTrials } from '../../hooks/queries/trials';
 import { formatFacts } from '../../locales/formats';
 import { t } from '../../locales/translate';
 
@@ -36,7 +34,7 @@ const TWO_COLUMN_WIDTH = 270;
 export function TodayPanel() {
   const today = useToday();
   const boxOf = useHabitBoxes();
-  const trials = useTrials();
+
   const isSmallHours = useIsSmallHours();
   const { accentSoft } = useColors();
   const running = useTracks().filter(isRunning);
@@ -85,11 +83,9 @@ export function TodayPanel() {
             <TodayBox key={track.habit.id} isWide={isWide} {...boxOf(track, day)} />
           ))}
       </Line>
-      {tracks
-        .filter((track) => planBeside(trials, track, day))
-        .map((track) => (
-          <PlanLine key={track.habit.id} track={track} day={day} isNamed />
-        ))}
+      {tracks.map((track) => (
+        <PlanLine key={track.habit.id} line={boxOf(track, day).planLine} name={track.habit.name} />
+      ))}
       {folded.length > 0 && (
         <LinkButton
           label={

@@ -2,11 +2,11 @@
 import type { History } from '@life-calendar/domain';
 import type { Finding } from '@life-calendar/insights';
 import { useState } from 'react';
+import { Button } from '../../components/common/controls/Button';
+import { FindingCard } from '../../components/insights/FindingCard';
 import { useFindingDismissal, useNextSteps } from '../../hooks/flows/useNextSteps';
 import { useDismissedFindings } from '../../hooks/queries/dismissedFindings';
 import { t } from '../../locales/translate';
-import { Button } from '../common/controls/Button';
-import { FindingCard } from './FindingCard';
 
 interface FindingListProps {
   findings: readonly Finding[];

@@ -54,13 +54,11 @@ export const uncorrectedRule: Rule = (history) => {
         habitIds,
         p: linkWithMood(aDayLater(review.yearOf(track)), review.yearOfMoods)?.p,
       },
-      ...alive
-        .slice(index + 1)
-        .map((other) => ({
-          type: 'pair' as const,
-          habitIds: idsOf([track, other]),
-          p: chanceOf(linkOfPair([track, other], review)),
-        })),
+      ...alive.slice(index + 1).map((other) => ({
+        type: 'pair' as const,
+        habitIds: idsOf([track, other]),
+        p: chanceOf(linkOfPair([track, other], review)),
+      })),
       ...alive
         .filter((other) => other !== track)
         .map((other) => ({

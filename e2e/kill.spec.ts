@@ -117,8 +117,8 @@ test('killed amid an import, it has all of it or none', async ({ site }, testInf
   test.setTimeout(300_000);
   const whole = sampleBackup({ today: TODAY, habits: 20, days: 3000 });
   const csv = checkOffsCsv(historyOf(whole, TODAY).tracks);
-  for (const moment of [/^Importing$/, /^Importing: [1-9]\d%/, /is imported/]) {
-    const profile = testInfo.outputPath(`profile-${moment.source.length}`);
+  for (const [round, moment] of [/^Importing$/, /^Importing: [1-9]\d%/, /is imported/].entries()) {
+    const profile = testInfo.outputPath(`profile-${round}`);
     let browser = await launch(profile, site);
     try {
       await browser.app.onboard();

@@ -76,7 +76,7 @@ export async function tour(app: App, visit: (screen: string) => Promise<unknown>
   await app.press(app.button(/^Open /).first());
   await stop('Habit page', 'In all');
   await stopAndReturn('Pause', 'Pause', 'For how long');
-  await app.tap(/^Edit /);
+  await app.tap(/^Edit [^:]+$/);
   await app.choose('Times a week or month');
   await stop('Quota', '3 times a week');
   await app.choose('Chosen days');

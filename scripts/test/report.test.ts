@@ -47,10 +47,13 @@ function report(
   return {
     status,
     stderr,
-    lines: stdout
-      .split('\n')
-      .filter(Boolean)
-      .map((line) => JSON.parse(line)),
+    stdout,
+    get lines() {
+      return stdout
+        .split('\n')
+        .filter(Boolean)
+        .map((line) => JSON.parse(line));
+    },
   };
 }
 
@@ -131,11 +134,11 @@ test('the import command prints a backup with the file in it, or the screen’s 
       'Pacific/Auckland',
       'import',
     );
-  const [merged] = importing('Date,Swim\n2026-06-14,yes\n').lines;
+  const merged = JSON.parse(importing('Date,Swim\n2026-06-14,yes\n').stdout);
   expect([merged.habits.at(-1).name, merged.habitLogs.at(-1).date]).toEqual(['Swim', '2026-06-14']);
   expect(importing(json)).toMatchObject({
     status: 1,
-    lines: [],
+    stdout: '',
     stderr: expect.stringContaining('Restore from a backup'),
   });
 });

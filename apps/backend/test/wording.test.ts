@@ -103,9 +103,9 @@ test('two habits that would share a moment are told apart by name', async () => 
 test('a call home is served by ideas about family', async () => {
   const answers = await engine.answers(only('Call mum', { done: [22, N, N, N, N, N, N], hour: 17 }));
   const forFamily = ['family_news', 'family_stories', 'plan_visit', 'birthdays'];
-  expect(
-    answers.filter((answer) => topicsOf(answer).some((topic) => forFamily.includes(topic))).length,
-  ).toBeGreaterThanOrEqual(18);
+  expect(answers.filter(([first]) => forFamily.includes(first.payload.topic)).length).toBeGreaterThanOrEqual(
+    18,
+  );
 });
 
 test('a smaller target is never advised for a duty', async () => {

@@ -123,6 +123,7 @@ describe.each([1, 2])('the files of version %i', (number) => {
 
   test('the backup restores whole', async () => {
     await openDatabase();
+    await storeSays('yearly');
     await replaceRecords(await readBackup(fixture(`version-${number}.json`), readClock().day));
     await expectEveryRecord();
   });

@@ -153,11 +153,16 @@ export async function buildRecogniser(
 
     const floor = isForeign ? LEVELS.knownIfForeign : floorFor(phrase, closest);
     const isKnown = score >= Math.max(floor, decoyScore + LEVELS.otherType);
-    const nearest = matches.map((match) => match.concept).filter((near) => near.type === type);
+    const nearest = matches
+      .map((match) => match.concept)
+      .filter((near) => near.type === type)
+      .slice(0, NEIGHBOURS);
+    // An alias means its own concept, and so none of those that the concept links to.
+    const isOther = ({ id }: Concept) => byPhrase.get(phrase)?.links.some(({ to }) => to === id);
     return {
       concept: isKnown ? concept : null,
       isExact: isKnown && score >= LEVELS.exact,
-      neighbours: [...nearest.slice(0, NEIGHBOURS), ...mentioned],
+      neighbours: [...nearest.filter((near) => !isOther(near)), ...mentioned],
       score,
     };
   }

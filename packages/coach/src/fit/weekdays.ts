@@ -22,7 +22,10 @@ export function bestDays(pool: readonly number[], count: number, merit: (day: nu
   const merits = WEEKDAYS.map(merit);
   const worth = (days: number[]) => days.reduce((sum, day) => sum + merits[day]! + neatness(day, days), 0);
   return pool
-    .reduce<number[][]>((sets, day) => [...sets, ...sets.map((set) => [...set, day])], [[]])
+    .reduce<number[][]>(
+      (sets, day) => [...sets, ...sets.filter((set) => set.length < count).map((set) => [...set, day])],
+      [[]],
+    )
     .filter((days) => days.length === Math.min(count, pool.length))
     .reduce((best, days) => (worth(days) > worth(best) ? days : best));
 }

@@ -6,6 +6,8 @@ export class QueueFull extends Error {}
 const MEMORY = 0.95;
 /** The cost that the first guess at the pace is taken to rest on. */
 const PRIOR_COST = 2000;
+/** The pace varies, so a queue filled to the brim would keep some waiting only to refuse them. */
+const FILL = 0.8;
 
 export function deadlineQueue(longestWaitMs: number, usualMsPerCost: number) {
   const measured = { ms: usualMsPerCost * PRIOR_COST, cost: PRIOR_COST };
@@ -13,7 +15,7 @@ export function deadlineQueue(longestWaitMs: number, usualMsPerCost: number) {
   let last: Promise<unknown> = Promise.resolve();
 
   return async function inTurn<Result>(cost: number, task: () => Promise<Result>): Promise<Result> {
-    if ((backlog * measured.ms) / measured.cost > longestWaitMs) throw new QueueFull();
+    if ((backlog * measured.ms) / measured.cost > FILL * longestWaitMs) throw new QueueFull();
     const deadline = performance.now() + longestWaitMs;
     backlog += cost;
     const turn = last.then(async () => {

@@ -17,6 +17,8 @@ export interface Scope extends History {
   alive: readonly Track[];
   /** Running habits that have had no check-off for weeks. */
   idle: readonly Track[];
+  /** The day of the last check-off of any habit; -Infinity if there has been none. */
+  lastActive: Day;
   /** No habit has had a check-off for weeks. That is an absence, and says nothing about any one of them. */
   isAway: boolean;
   /** In the first four weeks, smaller things are news. */
@@ -61,6 +63,7 @@ export function scopeOf(history: History): Scope {
     ...history,
     alive: running.filter((track) => !idle.includes(track)),
     idle,
+    lastActive,
     isAway,
     isNew: history.today - firstDayOf(history.tracks) < NEW_DAYS,
   };

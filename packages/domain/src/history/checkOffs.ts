@@ -26,9 +26,10 @@ export function positionOfDay(days: readonly Day[], day: Day): number {
   return low;
 }
 
-export function isCheckedOff({ days }: CheckOffs, day: Day): boolean {
-  return days[positionOfDay(days, day)] === day;
-}
+/** `days` is ascending. */
+export const holdsDay = (days: readonly Day[], day: Day) => days[positionOfDay(days, day)] === day;
+
+export const isCheckedOff = ({ days }: CheckOffs, day: Day) => holdsDay(days, day);
 
 /** Sets one day, clearing its skip. Repeating it changes nothing, the first time of day included. */
 export function withCheckOff(

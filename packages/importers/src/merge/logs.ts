@@ -2,8 +2,8 @@
 import {
   buildTrack,
   cached,
+  holdsDay,
   isMissedOn,
-  positionOfDay,
   toDay,
   toIsoDate,
   type CheckOffs,
@@ -35,7 +35,7 @@ export function newDays(
 
 export function withDays(known: CheckOffs, { ticks, skips }: DayLists): CheckOffs {
   const without = (days: readonly Day[], others: readonly Day[]) =>
-    days.filter((day) => others[positionOfDay(others, day)] !== day);
+    days.filter((day) => !holdsDay(others, day));
   const days = known.days.length === 0 ? ticks : ascending([...without(known.days, skips), ...ticks]);
   return {
     days,

@@ -2,7 +2,7 @@
 import {
   backfillTerms,
   everyDay,
-  positionOfDay,
+  holdsDay,
   scheduleOf,
   spansOf,
   toDay,
@@ -46,8 +46,7 @@ export function spanOf(
   const lastKept = Math.max(ticks.at(-1) ?? skips.at(-1) ?? fileEnd, ownDays.at(-1) ?? -Infinity);
   const isOver = Boolean(isArchived) || today - lastKept > STALE_DAYS;
   const from = Math.min(ticks[0] ?? today, skips[0] ?? today);
-  const isUnrecorded = (day: Day) => recordDays[positionOfDay(recordDays, day)] !== day;
-  const unrecorded = [...ownDays, ...ticks].filter(isUnrecorded);
+  const unrecorded = [...ownDays, ...ticks].filter((day) => !holdsDay(recordDays, day));
   return {
     from,
     to: isOver ? lastKept : fileEnd,

@@ -4,10 +4,10 @@ import {
   cached,
   changeTerms,
   freshColor,
+  holdsDay,
   latestPeriod,
   LIMITS,
   placeAfter,
-  positionOfDay,
   scheduleOf,
   withPeriods,
   type CheckOffs,
@@ -81,7 +81,7 @@ function lived(habit: FileHabit, isLived: (day: Day) => boolean): FileHabit {
   return {
     ...habit,
     ticks,
-    skips: ascending(habit.skips).filter((day) => isLived(day) && ticks[positionOfDay(ticks, day)] !== day),
+    skips: ascending(habit.skips).filter((day) => isLived(day) && !holdsDay(ticks, day)),
   };
 }
 

@@ -15,7 +15,7 @@ import { fact } from '../compose';
 import type { Finding } from '../finding';
 import { withHysteresis, type Standing } from '../hysteresis';
 import { leadingWith, planOffer } from '../plans';
-import { lastCheckOff, type Scope } from '../scope';
+import type { Scope } from '../scope';
 import { rated, showDays } from '../stretches';
 import { hasComeBack } from './comeback';
 
@@ -70,11 +70,11 @@ function findingOf(type: 'slip' | 'lift', track: Track, scope: Scope): Finding {
 
 /** Leaves out a habit that has just come back, and what `told` already says. */
 export function* latelyFindings(scope: Scope, told: readonly Finding[]): Work<Finding[]> {
-  const { alive, tracks, today } = scope;
+  const { alive, tracks, today, lastActive } = scope;
   const from = today - 2 * LONG_SPAN - HELD_DAYS;
   const breaks = breaksBetween(tracks, from, today - 1);
   // The latest empty days may yet turn out to be a break.
-  const lastActive = Math.max(...tracks.map((track) => lastCheckOff(track) ?? from));
+
   const isBreak = (day: Day) => day > lastActive || breaks[day - from] === 1;
   const lastDays = everyDay(today - HELD_DAYS, today - 1).reverse();
   const settled = alive.filter((track) => !hasComeBack(track));

@@ -3,13 +3,13 @@ import { firstDayOf, totalCheckOffs } from '@life-calendar/domain';
 import { timeline } from '../charts';
 import { fact } from '../compose';
 import type { Finding } from '../finding';
-import { lastCheckOff, type Scope } from '../scope';
+import type { Scope } from '../scope';
 import { showDays } from '../stretches';
 
-export function welcomeBackFindings({ tracks, today, isAway }: Scope): Finding[] {
+export function welcomeBackFindings({ tracks, today, lastActive, isAway }: Scope): Finding[] {
   if (!isAway) return [];
   const from = firstDayOf(tracks);
-  const lastActive = Math.max(...tracks.map((track) => lastCheckOff(track) ?? from));
+
   const best = tracks.reduce((longest, track) => (track.streak.best > longest.streak.best ? track : longest));
   const checkOffs = tracks.reduce((sum, track) => sum + totalCheckOffs(track), 0);
   return [

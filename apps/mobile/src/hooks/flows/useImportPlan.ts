@@ -1,6 +1,6 @@
 // A chosen file's history and plan, as the user's corrections and choices change them.
 import { runAtOnce, type Schedule } from '@life-calendar/domain';
-import { planImport, type Corrections, type ImportChoices } from '@life-calendar/importers';
+import { planImport, unplacedLabels, type Corrections, type ImportChoices } from '@life-calendar/importers';
 import { useMemo, useState } from 'react';
 import type { ChosenFile } from './useImportActions';
 
@@ -15,6 +15,7 @@ export function useImportPlan({ read, target }: ChosenFile) {
     }
   }, [read, corrections]);
   const { history } = reading;
+  const moodLabels = useMemo(() => (history ? unplacedLabels(history) : []), [history]);
   const plan = useMemo(
     () => history && runAtOnce(planImport(history, target, choices)),
     [history, target, choices],
@@ -24,6 +25,7 @@ export function useImportPlan({ read, target }: ChosenFile) {
     ...reading,
     plan,
     choices,
+    moodLabels,
     dateOrder: corrections.dateOrder,
     correct: (change: Partial<Corrections>) => setCorrections({ ...corrections, ...change }),
     setChosen: (name: string, isChosen: boolean) =>

@@ -2,6 +2,7 @@
 import {
   toCivil,
   toClockTime,
+  trackWithId,
   weekdaysFrom,
   type Day,
   type Goal,
@@ -33,7 +34,7 @@ function joined(items: readonly string[]): string {
 }
 
 export function habitNames(habitIds: readonly string[], { tracks }: Naming): string[] {
-  return habitIds.map((id) => tracks.find(({ habit }) => habit.id === id)!.habit.name);
+  return habitIds.map((id) => trackWithId(tracks, id)!.habit.name);
 }
 
 /** `habits` fits a headline; `names` lists them all. */

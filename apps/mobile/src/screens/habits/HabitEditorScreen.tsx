@@ -1,5 +1,5 @@
 // Adds or edits a habit, and archives or deletes it.
-import { blankHabitDraft, habitRules, type Schedule } from '@life-calendar/domain';
+import { blankHabitDraft, habitRules, trackWithId, type Schedule } from '@life-calendar/domain';
 import { Button } from '../../components/common/controls/Button';
 import { ChoiceField } from '../../components/common/fields/ChoiceField';
 import { TextField } from '../../components/common/fields/TextField';
@@ -23,7 +23,7 @@ export function HabitEditorScreen({ route }: ScreenProps<'HabitEditor'>) {
   const { habitId, prefill, suggestionId, trialId } = route.params;
   const habitActions = useHabitActions();
   const tracks = useTracks();
-  const track = tracks.find(({ habit }) => habit.id === habitId);
+  const track = trackWithId(tracks, habitId);
   const blank = blankHabitDraft(useHabitList());
   const editor = useEditor(habitRules(numberMarks()), {
     ...(track ? habitDraftOf(track.habit) : blank),

@@ -2,7 +2,6 @@
 import {
   changedHabits,
   ImportError,
-  unplacedLabels,
   type FileHistory,
   type ImportChoices,
   type ImportPlan,
@@ -31,7 +30,7 @@ interface ImportPreviewProps {
 const DATE_ORDERS = ['dayFirst', 'monthFirst'] as const;
 
 export function ImportPreview({ file, onBack, onImport }: ImportPreviewProps) {
-  const { history, fault, plan, choices, dateOrder, correct, ...set } = useImportPlan(file);
+  const { history, fault, plan, choices, moodLabels, dateOrder, correct, ...set } = useImportPlan(file);
   if (!history || !plan) {
     const question =
       fault instanceof ImportError &&
@@ -89,7 +88,7 @@ export function ImportPreview({ file, onBack, onImport }: ImportPreviewProps) {
           <>
             <ImportSummary history={history} plan={plan} target={file.target} />
             {history.table && <ColumnChoices table={history.table} onChange={correct} />}
-            <MoodChoices labels={unplacedLabels(history)} moods={choices.moods} onChange={set.setMood} />
+            <MoodChoices labels={moodLabels} moods={choices.moods} onChange={set.setMood} />
           </>
         }
       />

@@ -49,6 +49,7 @@ export function TodayPanel() {
   const tracks = running.sort((a, b) => isOff(a) - isOff(b));
   const folded = tracks.slice(isWide ? SHOWN.inOneColumn : SHOWN.inTwoColumns);
   const progress = progressOn(tracks, day);
+  const boxes = tracks.map((track) => boxOf(track, day));
   const undoneOf = (some: Track[], on: Day) => some.filter((track) => isUndoneOn(track, on)).length;
   const leftYesterday = isSmallHours && !showsYesterday ? undoneOf(tracks, today - 1) : 0;
   const foldedToDo = undoneOf(folded, day);
@@ -77,14 +78,14 @@ export function TodayPanel() {
         )}
       </Line>
       <Line wrap style={styles.boxes}>
-        {tracks
-          .filter((track) => isUnfolded || !folded.includes(track))
-          .map((track) => (
-            <TodayBox key={track.habit.id} isWide={isWide} {...boxOf(track, day)} />
+        {boxes
+          .filter(({ track }) => isUnfolded || !folded.includes(track))
+          .map((box) => (
+            <TodayBox key={box.track.habit.id} isWide={isWide} {...box} />
           ))}
       </Line>
-      {tracks.map((track) => (
-        <PlanLine key={track.habit.id} line={boxOf(track, day).planLine} name={track.habit.name} />
+      {boxes.map(({ track, planLine }) => (
+        <PlanLine key={track.habit.id} line={planLine} name={track.habit.name} />
       ))}
       {folded.length > 0 && (
         <LinkButton
